@@ -1,6 +1,6 @@
 """Writes a row and its audit entry together."""
 
-from collections.abc import AsyncIterator, Mapping, Sequence
+from collections.abc import AsyncIterator, Container, Mapping, Sequence
 from contextlib import asynccontextmanager
 from dataclasses import dataclass
 from datetime import datetime
@@ -38,13 +38,13 @@ def _list_audited_columns(model: type[Entity]) -> list[str]:
     ]
 
 
+def _get_audited_values(row: Entity, names: Container[str]) -> dict[str, object]:
+    return {name: vars(row)[name] for name in _list_audited_columns(type(row)) if name in names}
+
+
 def capture_row(row: Entity) -> dict[str, object]:
     """Return the loaded columns of `row` as JSON values, without secrets and bookkeeping."""
-    loaded_values = vars(row)
-    names = _list_audited_columns(type(row))
-    values: dict[str, object] = to_jsonable_python(
-        {name: loaded_values[name] for name in names if name in loaded_values}
-    )
+    values: dict[str, object] = to_jsonable_python(_get_audited_values(row, vars(row)))
     return values
 
 
@@ -88,11 +88,11 @@ class AuditTrail:
                 after={name: after[name] for name in names},
             )
 
-    async def record_creations(self, rows: Sequence[Entity]) -> None:
-        """Record the inserted `rows` with one statement."""
+    async def record_creations(self, rows: Sequence[Entity], names: Container[str]) -> None:
+        """Record the inserted `rows` with one statement. `names` are the columns that were set."""
         entries = [
             build_entry_values(self.actor, AuditAction.CREATE, row, self.now)
-            | {"after": capture_row(row), "reason": ""}
+            | {"after": _get_audited_values(row, names), "reason": ""}
             for row in rows
         ]
         await self.session.execute(build_bulk_insert(AuditEntry, entries))

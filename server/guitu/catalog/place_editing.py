@@ -25,12 +25,14 @@ async def create_places(audit: AuditTrail, rows: Sequence[Mapping[str, Any]]) ->
     """Insert one place for each mapping of column values."""
     rows_by_columns = defaultdict(list)
     for row in rows:
-        rows_by_columns[frozenset(row)].append({**row, "kind": _get_kind(row["category"])})
+        values = {**row, "kind": _get_kind(row["category"])}
+        rows_by_columns[frozenset(values)].append(values)
     places: list[Place] = []
-    for similar_rows in rows_by_columns.values():
+    for names, similar_rows in rows_by_columns.items():
         statement = build_bulk_insert(Place, similar_rows).returning(Place)
-        places += await audit.session.scalars(statement)
-    await audit.record_creations(places)
+        similar_places = (await audit.session.scalars(statement)).all()
+        await audit.record_creations(similar_places, names)
+        places += similar_places
     await _refresh_derived_rows(audit, places)
     return places
 

@@ -223,9 +223,11 @@ LABELS_BY_KEY: dict[str, dict[Any, str]] = {
 def format_value(key: str, value: object) -> str:
     """Return `value` as a cell of the column `key` states it."""
     if isinstance(value, tuple):
-        return "-".join(format_value(key, item) for item in value)
+        return "-".join([format_value(key, item) for item in value])
     if isinstance(value, list):
-        return "、".join(format_value(key, item) for item in value) or "无"
+        return "、".join([format_value(key, item) for item in value]) or "无"
     if isinstance(value, time):
-        return f"{value:%H:%M}"
-    return "（空）" if value in (None, "") else LABELS_BY_KEY.get(key, {}).get(value, str(value))
+        return value.isoformat("minutes")
+    if value in (None, ""):
+        return "（空）"
+    return LABELS_BY_KEY[key][value] if key in LABELS_BY_KEY else str(value)

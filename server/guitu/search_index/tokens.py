@@ -32,15 +32,15 @@ _converter = OpenCC("t2s")
 
 @cache
 def _normalize_character(character: str) -> str:
+    if not character.isprintable():
+        return " "
     simplified: str = _converter.convert(unicodedata.normalize("NFKC", character).lower())
     return simplified
 
 
 def normalize_characters(text: str) -> list[str]:
     """Fold width, case and traditional forms, with one item for each character of `text`."""
-    return [
-        _normalize_character(character) if character.isprintable() else " " for character in text
-    ]
+    return list(map(_normalize_character, text))
 
 
 def normalize_search_text(text: str) -> str:

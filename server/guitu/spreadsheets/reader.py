@@ -4,7 +4,8 @@ import csv
 import io
 import warnings
 from collections.abc import Callable, Iterable, Iterator, Sequence
-from dataclasses import dataclass, field
+from dataclasses import dataclass, field, replace
+from functools import cache
 from itertools import islice
 from typing import Any, NamedTuple
 from zipfile import ZipFile
@@ -184,6 +185,10 @@ def parse_table(table_rows: Sequence[NumberedRow], columns: Sequence[Column]) ->
             indexes[column] = index
         elif title:
             table.ignored_titles.append(title[:40])
+    # Most columns repeat a few values, so each distinct text is parsed once.
+    indexes = {
+        replace(column, parse=cache(column.parse)): index for column, index in indexes.items()
+    }
     for number, cells in rows:
         if any(cells[len(header) :]):
             message = "这一行的单元格比表头多。CSV 中含逗号的内容要加引号"
