@@ -23,9 +23,11 @@ def match_name(keyword: str) -> ColumnElement[bool]:
         return true()
     # The indexed characters narrow the rows; pg_trgm cannot serve keywords of two characters.
     characters = func.string_to_array(Place.normalized_name, null(), type_=ARRAY(Text))
-    return characters.contains(list(keyword)) & Place.normalized_name.contains(
-        keyword, autoescape=True
-    )
+    has_characters = characters.contains(list(keyword))
+    if len(keyword) == 1:
+        # The planner would multiply the selectivities of two equal conditions.
+        return has_characters
+    return has_characters & Place.normalized_name.contains(keyword, autoescape=True)
 
 
 def build_chord_length(origin: Coordinates) -> ColumnElement[float]:

@@ -4,11 +4,12 @@ from collections.abc import Iterable
 from dataclasses import dataclass, field
 from datetime import date, datetime
 
-from sqlalchemy import ColumnElement, func, select
+from sqlalchemy import func, select
 from sqlalchemy.ext.asyncio import AsyncSession
 from sqlalchemy.orm import joinedload
 
 from guitu.core.clock import get_local_date
+from guitu.core.database import match_any
 from guitu.places.closures import Closure, list_closures_in_force
 from guitu.places.models import Place, PlaceKind, PublicationStatus
 from guitu.trips.legs import Leg, estimate_leg
@@ -87,8 +88,8 @@ async def load_catalog(
     has_candidates: bool = False,
 ) -> TripCatalog:
     """Load the places that the trip names and, with `has_candidates`, those of its cities."""
-    named_ids = [stop.place_id for day in days for stop in day] + preferences.included_place_ids
-    is_selected: ColumnElement[bool] = Place.id.in_([*named_ids, preferences.origin_place_id or 0])
+    selected_ids = [stop.place_id for day in days for stop in day]
+    selected_ids += [*preferences.included_place_ids, preferences.origin_place_id or 0]
     if has_candidates:
         rank = func.row_number().over(
             partition_by=[Place.city_code, Place.kind], order_by=PROMINENCE_ORDER
@@ -98,9 +99,10 @@ async def load_catalog(
             .where(IS_PLANNABLE, Place.city_code.in_(preferences.city_codes))
             .subquery()
         )
-        is_selected |= Place.id.in_(select(ranked.c.id).where(ranked.c.rank <= MAX_CANDIDATE_COUNT))
-    statement = select(Place).where(IS_PLANNABLE, is_selected).order_by(*PROMINENCE_ORDER)
-    statement = statement.options(joinedload(Place.exit_place))
+        candidate_ids = select(ranked.c.id).where(ranked.c.rank <= MAX_CANDIDATE_COUNT)
+        selected_ids += await session.scalars(candidate_ids)
+    statement = select(Place).where(IS_PLANNABLE, match_any(Place.id, selected_ids))
+    statement = statement.order_by(*PROMINENCE_ORDER).options(joinedload(Place.exit_place))
     places = {place.id: place for place in await session.scalars(statement)}
     place_ids = {*places, *map(get_ticket_place_id, places.values())}
     offer_table = await load_offers(session, place_ids, preferences, now)

@@ -90,14 +90,15 @@ async def list_own_trips(
 async def list_trip_places(
     query: Annotated[TripPlaceQuery, Query()], session: DatabaseSession
 ) -> list[TripPlace]:
-    statement = select(Place).where(IS_PLANNABLE).order_by(*PROMINENCE_ORDER)
+    columns = [getattr(Place, name) for name in TripPlace.model_fields]
+    statement = select(*columns).where(IS_PLANNABLE).order_by(*PROMINENCE_ORDER)
     if query.keyword:
         statement = statement.where(match_name(query.keyword))
     else:
         is_in_cities = Place.city_code.in_(query.city_codes)
         statement = statement.where(Place.id == query.place_id if query.place_id else is_in_cities)
-    places = await session.scalars(statement.limit(MAX_PLACE_OPTION_COUNT))
-    return list(map(TripPlace.model_validate, places))
+    rows = await session.execute(statement.limit(MAX_PLACE_OPTION_COUNT))
+    return list(map(TripPlace.model_validate, rows.mappings()))
 
 
 @router.post("/trips")
