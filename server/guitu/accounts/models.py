@@ -30,7 +30,7 @@ class User(VersionedEntity):
     avatar_url: Mapped[str | None]
     phone_number: Mapped[str | None]
     role: Mapped[Role] = mapped_column(default=Role.TRAVELER)
-    merchant_id: Mapped[int | None] = mapped_column(ForeignKey("merchants.id"))
+    merchant_id: Mapped[int | None] = mapped_column(ForeignKey("merchants.id"), index=True)
     """The merchant to which a gate clerk or merchant operator is limited."""
     is_disabled: Mapped[bool] = mapped_column(default=False)
     created_at: Mapped[datetime]

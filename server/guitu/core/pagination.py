@@ -66,5 +66,10 @@ async def add_total_count(
     statement: Select[*tuple[Any, ...]],
     max_count: int = MAX_COUNTED_ROWS,
 ) -> CountedPage[ItemT]:
+    skipped_count = (page.page - 1) * page.page_size
+    is_last_page = not page.has_more and (page.items or skipped_count == 0)
+    if is_last_page:
+        total_count = skipped_count + len(page.items)
+        return CountedPage(**dict(page), total_count=total_count, is_count_capped=False)
     count = await count_rows(session, statement, max_count)
     return CountedPage(**dict(page), total_count=count, is_count_capped=count == max_count)

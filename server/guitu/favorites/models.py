@@ -17,8 +17,12 @@ class Favorite(Entity):
     )
 
     user_id: Mapped[int] = mapped_column(ForeignKey("users.id"))
-    place_id: Mapped[int | None] = mapped_column(ForeignKey("places.id", ondelete="CASCADE"))
-    product_id: Mapped[int | None] = mapped_column(ForeignKey("products.id", ondelete="CASCADE"))
+    place_id: Mapped[int | None] = mapped_column(
+        ForeignKey("places.id", ondelete="CASCADE"), index=True
+    )
+    product_id: Mapped[int | None] = mapped_column(
+        ForeignKey("products.id", ondelete="CASCADE"), index=True
+    )
     created_at: Mapped[datetime]
 
     place: Mapped[Place | None] = relationship(lazy="raise")

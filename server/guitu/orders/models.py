@@ -92,8 +92,8 @@ class OrderLine(Entity):
     status: Mapped[LineStatus]
     merchant_id: Mapped[int] = mapped_column(ForeignKey("merchants.id"))
     place_id: Mapped[int | None] = mapped_column(ForeignKey("places.id"))
-    product_id: Mapped[int] = mapped_column(ForeignKey("products.id"))
-    variant_id: Mapped[int] = mapped_column(ForeignKey("variants.id"))
+    product_id: Mapped[int] = mapped_column(ForeignKey("products.id"), index=True)
+    variant_id: Mapped[int] = mapped_column(ForeignKey("variants.id"), index=True)
     snapshot: Mapped[LineSnapshot] = mapped_column(ValidatedJson(LineSnapshot))
     booking: Mapped[LineBooking | None] = mapped_column(ValidatedJson(LineBooking))
 

@@ -54,3 +54,12 @@ async def test_only_a_product_without_orders_is_deleted(context, admin_client, b
     await buyer.create_order(await buyer.select_ticket(listings[1]))
     responses = [await admin_client.delete(f"/products/{item.product.id}") for item in listings]
     assert [response.status_code for response in responses] == [204, 409]
+
+
+async def test_later_grid_page_keeps_the_sort_order(context, admin_client):
+    for name in "dacb":
+        listing = await create_listing(context)
+        await update_product(admin_client, listing, name=name)
+    query = "sort=name&direction=desc&page=2&page_size=2"
+    page = (await admin_client.get(f"/products?{query}")).json()
+    assert [item["name"] for item in page["items"]] == ["b", "a"]

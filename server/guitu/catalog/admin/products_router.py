@@ -83,8 +83,10 @@ async def list_product_rows(
         )
         .order_by(*query.build_order(getattr(Product, query.sort), Product.id))
     )
+    # With OFFSET in the same statement, PostgreSQL would compute the figures of skipped rows too.
+    page_ids = limit_to_page(statement.with_only_columns(Product.id), query).correlate(None)
     rows = await session.execute(
-        limit_to_page(statement, query).add_columns(
+        statement.where(Product.id.in_(page_ids)).add_columns(
             FROM_PRICE_FEN.label("from_price_fen"),
             EARLIEST_DATE.label("earliest_date"),
             SOLD_COUNT.label("sold_count"),
