@@ -1,4 +1,4 @@
-"""Sends generated requests to every operation as every role, and fails on a 5xx: `npm run fuzz`."""
+"""Sends generated requests to every operation as every role, and fails on a 5xx: `test:fuzz`."""
 
 import asyncio
 import os
@@ -12,9 +12,7 @@ import typer
 from benchmarks.harness import open_benchmark_context
 from dev.demo.seed import seed_demo_data
 from fuzzing.callers import create_callers
-from fuzzing.cases import list_operations
-from fuzzing.known_values import load_known_values
-from fuzzing.runner import FuzzRunner
+from fuzzing.runner import FuzzRunner, Outcome
 from fuzzing.server import start_api_process, wait_for_api
 from guitu.consistency.service import format_result, run_checks
 
@@ -23,29 +21,26 @@ MIN_SUCCESS_SHARE = 0.6
 
 
 async def fuzz_api(case_count: int, round_count: int, seed: int) -> bool:
-    """Reads follow the writes, to return what those stored, and deletions come last."""
     async with open_benchmark_context() as context:
         async with start_api_process(context.settings) as api_url:
             await seed_demo_data(context)
             await wait_for_api(api_url)
-            callers = await create_callers(context)
-            runner = FuzzRunner(context, api_url, callers)
-            batches = [["post", "put", "patch"], ["get"]] * round_count + [["delete"]]
-            for index, methods in enumerate(batches):
-                for caller in callers:
-                    caller.known_values |= await load_known_values(context, caller.user)
-                for operation in list_operations(*methods):
-                    await runner.fuzz_operation(operation, case_count, seed * 1000 + index)
+            runner = FuzzRunner(context, api_url, await create_callers(context))
+            await runner.fuzz_all_operations(case_count, round_count, seed)
         # No worker runs, so no job counts as late.
         results = await run_checks(context, timedelta(days=365), max_row_count=20)
     violations = [result for result in results if result.violation_count]
     for result in violations:
         print(format_result(result))
-    return report_statuses(runner.status_counts_by_operation) and not violations
+    return report_statuses(runner.outcomes_by_operation) and not violations
 
 
-def report_statuses(counts_by_operation: Mapping[str, Counter[int]]) -> bool:
+def report_statuses(outcomes_by_operation: Mapping[str, list[Outcome]]) -> bool:
     """List the operations that never succeeded, and return whether the run passes."""
+    counts_by_operation = {
+        name: Counter(outcome.status for outcome in outcomes)
+        for name, outcomes in outcomes_by_operation.items()
+    }
     unsuccessful = {
         name: counts for name, counts in counts_by_operation.items() if min(counts) >= 300
     }

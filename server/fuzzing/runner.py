@@ -1,16 +1,17 @@
 """Sends the cases of each operation, and records the responses."""
 
 import asyncio
-from collections import Counter, defaultdict
+from collections import defaultdict
 from dataclasses import dataclass, field
 from itertools import cycle, islice
 from random import Random
+from typing import NamedTuple
 
 from schemathesis import Response
 
 from fuzzing.callers import Caller, issue_credentials, reset_rate_limits
-from fuzzing.cases import ApiCase, Operation, generate_cases
-from fuzzing.known_values import add_response_values
+from fuzzing.cases import ApiCase, Operation, generate_cases, list_operations
+from fuzzing.known_values import add_response_values, load_known_values
 from fuzzing.resources import ResourceReader
 from fuzzing.substitution import CaseAdapter
 from guitu.core.context import AppContext
@@ -24,14 +25,28 @@ ACCESS_PATHS = ("/api/sessions", "/api/admin/users", "/api/password-resets", "/a
 """A write to these can sign a caller out, or change its role or password."""
 
 
+class Outcome(NamedTuple):
+    status: int
+    elapsed_seconds: float
+
+
 @dataclass
 class FuzzRunner:
     context: AppContext
     api_url: str
     callers: list[Caller]
-    status_counts_by_operation: defaultdict[str, Counter[int]] = field(
-        default_factory=lambda: defaultdict(Counter)
+    outcomes_by_operation: defaultdict[str, list[Outcome]] = field(
+        default_factory=lambda: defaultdict(list)
     )
+
+    async def fuzz_all_operations(self, case_count: int, round_count: int, seed: int) -> None:
+        """Reads follow the writes, to return what those stored, and deletions come last."""
+        batches = [["post", "put", "patch"], ["get"]] * round_count + [["delete"]]
+        for index, methods in enumerate(batches):
+            for caller in self.callers:
+                caller.known_values |= await load_known_values(self.context, caller.user)
+            for operation in list_operations(*methods):
+                await self.fuzz_operation(operation, case_count, seed * 1000 + index)
 
     async def fuzz_operation(self, operation: Operation, case_count: int, seed: int) -> None:
         """Send each case as one caller: first as each in turn, then as those that find rows."""
@@ -66,7 +81,7 @@ class FuzzRunner:
             case.body = await issue_credentials(self.context, case.body)
         response = await self._call_api(case, caller)
         status = 500 if _is_unloadable_row(case, response) else response.status_code
-        self.status_counts_by_operation[operation.label][status] += 1
+        self.outcomes_by_operation[operation.label].append(Outcome(status, response.elapsed))
         if status >= 500:
             print(f"{response.status_code} as {caller.name}: {case.as_curl_command()}")
         add_response_values(adapter.known_values, response.content.decode(errors="replace"))
