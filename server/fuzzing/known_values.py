@@ -64,37 +64,9 @@ QUERIES = {
     "voucher_id": "SELECT id FROM vouchers",
 }
 
-# A key is the start of a path, and its query's columns are the path's parameters.
-CAMPAIGNS = "SELECT slug, id AS campaign_id FROM campaigns WHERE kind ="
-SHOWS = "SELECT id AS product_id FROM products WHERE kind = 'performance'"
-GOODS_LINES = """
-    SELECT order_lines.id AS line_id, number AS order_number
-    FROM order_lines JOIN orders ON orders.id = order_id WHERE kind = 'goods'
-"""
-PATH_QUERIES = {
-    "/api/admin/campaigns/challenges/": f"{CAMPAIGNS} 'challenge'",
-    "/api/admin/campaigns/contests/": f"{CAMPAIGNS} 'contest'",
-    "/api/admin/campaigns/lotteries/": f"{CAMPAIGNS} 'lottery'",
-    "/api/admin/campaigns/quizzes/": f"{CAMPAIGNS} 'quiz'",
-    "/api/admin/products/{product_id}": "SELECT min(id) AS product_id FROM products GROUP BY kind",
-    "/api/admin/products/{product_id}/seating": SHOWS,
-    "/api/admin/products/{product_id}/shows": SHOWS,
-    "/api/admin/returns/": "SELECT id AS return_id FROM goods_returns",
-    "/api/admin/shipments/": GOODS_LINES,
-    "/api/challenges/": f"{CAMPAIGNS} 'challenge'",
-    "/api/contests/": f"{CAMPAIGNS} 'contest'",
-    "/api/lotteries/": f"{CAMPAIGNS} 'lottery'",
-    "/api/orders/{order_number}/deliveries": GOODS_LINES,
-    "/api/quizzes/": f"{CAMPAIGNS} 'quiz'",
-    "/api/return-options/": GOODS_LINES,
-    "/api/reviews/": "SELECT id AS review_id FROM reviews WHERE user_id = :user_id",
-    "/api/trips/": "SELECT id AS trip_id FROM trips WHERE user_id = :user_id",
-}
-
 # Secrets that only a response reveals.
 RESPONSE_PATTERNS = {
     "file_name": r"/media/(?:recordings|article-videos)/([\w.-]+)",
-    "share_token": r"/shared-vouchers/([\w-]+)",
     "signature": r"signature=([\w.-]+)",
     "token": r'"token":"([\w.-]+)"',
 }
@@ -132,9 +104,6 @@ async def load_known_values(context: AppContext, user: User | None) -> KnownValu
         for name, query in QUERIES.items():
             rows = await session.scalars(text(f"{query} ORDER BY 1 LIMIT 30"), parameters)
             values[name] = [value if isinstance(value, int) else str(value) for value in rows]
-        for prefix, query in PATH_QUERIES.items():
-            result = await session.execute(text(f"{query} ORDER BY 1 LIMIT 30"), parameters)
-            values[prefix] = [dict(row) for row in result.mappings()]
         values["selection"] = list(await session.scalars(text(SELECTIONS), parameters))
     return values
 
@@ -149,11 +118,6 @@ def find_known_values(values: KnownValues, name: str) -> list[Any]:
     """Match the longest key that ends `name`, so `origin_place_id` takes those of `place_id`."""
     keys = [key for key in values if name.endswith(key)]
     return values[max(keys, key=len)] if keys else []
-
-
-def find_path_parameters(values: KnownValues, template: str) -> list[dict[str, Any]]:
-    prefixes = [prefix for prefix in PATH_QUERIES if template.startswith(prefix)]
-    return values[max(prefixes, key=len)] if prefixes else []
 
 
 def _render_photo() -> bytes:

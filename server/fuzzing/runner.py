@@ -14,6 +14,7 @@ from fuzzing.cases import ApiCase, Operation, generate_cases, list_operations
 from fuzzing.known_values import add_response_values, load_known_values
 from fuzzing.resources import ResourceReader
 from fuzzing.substitution import CaseAdapter
+from fuzzing.target_rows import load_target_rows
 from guitu.core.context import AppContext
 from guitu.core.error_handlers import UNSTORABLE_VALUE_MESSAGE
 
@@ -51,7 +52,9 @@ class FuzzRunner:
     async def fuzz_operation(self, operation: Operation, case_count: int, seed: int) -> None:
         """Send each case as one caller: first as each in turn, then as those that find rows."""
         random = Random(f"{seed}:{operation.label}")
-        adapters = {caller: self._build_adapter(caller, random) for caller in self.callers}
+        adapters = {
+            caller: await self._build_adapter(caller, operation, random) for caller in self.callers
+        }
         untried_callers = random.sample(self.callers, len(self.callers))
         weights: dict[Caller, float] = {}
         cases = generate_cases(operation, case_count, seed)
@@ -70,9 +73,12 @@ class FuzzRunner:
                     break
                 attempt_count += status == 404 or not untried_callers
 
-    def _build_adapter(self, caller: Caller, random: Random) -> CaseAdapter:
+    async def _build_adapter(
+        self, caller: Caller, operation: Operation, random: Random
+    ) -> CaseAdapter:
         reader = ResourceReader(caller.session, self.api_url)
-        return CaseAdapter(reader, caller.known_values, random)
+        target_rows = await load_target_rows(self.context, caller.user, operation.path)
+        return CaseAdapter(reader, caller.known_values, target_rows, random)
 
     async def _send_case(self, generated: ApiCase, caller: Caller, adapter: CaseAdapter) -> int:
         operation = generated.operation

@@ -7,7 +7,7 @@ from typing import Any
 
 from fuzzing.boundary_values import insert_boundary_value
 from fuzzing.cases import ApiCase, Operation, load_schema
-from fuzzing.known_values import KnownValues, find_known_values, find_path_parameters
+from fuzzing.known_values import KnownValues, find_known_values
 from fuzzing.resources import Record, ResourceReader, find_row_key
 
 SUBSTITUTION_PROBABILITY = 0.9
@@ -23,19 +23,23 @@ class CaseAdapter:
 
     reader: ResourceReader
     known_values: KnownValues
+    target_rows: list[Record]
     random: Random
 
     def adapt_case(self, case: ApiCase) -> ApiCase:
         operation: Operation = case.operation
         template, parameters = operation.path, case.path_parameters
         row: Record = {}
+        target: Record = {}
         if self.random.random() < SUBSTITUTION_PROBABILITY:
-            parameters, row = self._choose_row(template, parameters)
+            target = self.random.choice(self.target_rows or [{}])
+            parameters, row = self._choose_row(template, parameters, target)
         body = self._substitute_values(case.body)
         if isinstance(body, dict):
             body = self._merge_record(body, self._find_similar_record(template, parameters))
             if "version" in body and "version" in row:
                 body["version"] = row["version"]
+            body |= {name: target[name] for name in body if name in target}
             if "expected_total_fen" in body:
                 body["expected_total_fen"] = self.reader.quote_order(body)
         query = self._substitute_values(case.query)
@@ -45,15 +49,16 @@ class CaseAdapter:
             path_parameters=parameters, query=query, body=body, media_type=case.media_type
         )
 
-    def _choose_row(self, template: str, generated: Record) -> tuple[Record, Record]:
+    def _choose_row(
+        self, template: str, generated: Record, target: Record
+    ) -> tuple[Record, Record]:
         """Return the path parameters of an existing row, and the row if a list shows it."""
         parameters = dict(generated)
         row: Record = {}
-        known = self.random.choice(find_path_parameters(self.known_values, template) or [{}])
         for match in re.finditer(PARAMETER_PATTERN, template):
             name, parent = match[1], template[: match.start()]
-            if name in known:
-                parameters[name] = known[name]
+            if name in target:
+                parameters[name] = target[name]
                 continue
             rows = self.reader.list_rows(parent, parameters)
             candidates = [(key, row) for row in rows if (key := find_row_key(row, name))] or [
@@ -67,7 +72,9 @@ class CaseAdapter:
         """Return the record at the path or, for a collection, one of its records."""
         for child in load_schema().raw_schema["paths"]:
             if match := re.fullmatch(re.escape(template) + PARAMETER_PATTERN, child):
-                child_parameters, row = self._choose_row(child, parameters | {match[1]: 0})
+                child_parameters, row = self._choose_row(
+                    child, parameters | {match[1]: 0}, parameters
+                )
                 record = self.reader.read_record(child, child_parameters) or row
                 return dict(_remove_identifiers(record))
         return self.reader.read_record(template, parameters)
