@@ -11,9 +11,11 @@ from sqlalchemy import (
     ColumnElement,
     Date,
     DateTime,
+    ScalarSelect,
     Select,
     SQLColumnExpression,
     and_,
+    any_,
     bindparam,
     case,
     cast,
@@ -78,29 +80,30 @@ IS_UNDATED_IN_STOCK = and_(
 DATED_PRICE_FEN = func.coalesce(VariantPrice.price_fen, Variant.price_fen)
 _IS_UNCONDITIONAL = func.jsonb_strip_nulls(Variant.concession) == literal_column("'{}'")
 
-FULL_PRICE_FEN = (
-    select(
-        func.coalesce(
-            func.min(DATED_PRICE_FEN).filter(_IS_UNCONDITIONAL), func.max(DATED_PRICE_FEN)
-        )
+
+def _build_full_price(
+    pool_id: SQLColumnExpression[int], day: SQLColumnExpression[date | None]
+) -> ScalarSelect[int]:
+    """Return the price without concessions of the enclosing query's `pool_id` on `day`.
+
+    That is the price of the cheapest variant open to everyone or, when every variant has
+    conditions, of the most expensive one. A child's free ticket never makes a place look free.
+    """
+    unconditional_price_fen = func.min(DATED_PRICE_FEN).filter(_IS_UNCONDITIONAL)
+    is_price_of_day = (VariantPrice.variant_id == Variant.id) & (VariantPrice.date == day)
+    return (
+        select(func.coalesce(unconditional_price_fen, func.max(DATED_PRICE_FEN)))
+        .outerjoin_from(Variant, VariantPrice, is_price_of_day)
+        .where(Variant.pool_id == pool_id, Variant.is_on_sale)
+        .correlate_except(Variant, VariantPrice)
+        .scalar_subquery()
     )
-    .outerjoin_from(
-        Variant,
-        VariantPrice,
-        and_(VariantPrice.variant_id == Variant.id, VariantPrice.date == Inventory.date),
-    )
-    .where(Variant.pool_id == Inventory.pool_id, Variant.is_on_sale)
-    .correlate(Inventory)
-    .scalar_subquery()
-)
-"""The price without concessions of the enclosing query's inventory.
-
-That is the price of the cheapest variant open to everyone or, when every variant has conditions,
-of the most expensive one. A child's free ticket never makes a place look free.
-"""
 
 
-def _aggregate_product_inventories(value: SQLColumnExpression[int]) -> Select[int]:
+FULL_PRICE_FEN = _build_full_price(Inventory.pool_id, Inventory.date)
+
+
+def _select_from_inventories(value: SQLColumnExpression[int]) -> Select[int]:
     return (
         select(value)
         .join_from(InventoryPool, Inventory)
@@ -111,18 +114,35 @@ def _aggregate_product_inventories(value: SQLColumnExpression[int]) -> Select[in
 
 # Each expression below describes the enclosing query's product.
 
-_LOWEST_PRICE_FEN = _aggregate_product_inventories(func.min(FULL_PRICE_FEN))
-FROM_PRICE_FEN = func.coalesce(
-    _LOWEST_PRICE_FEN.where(IS_BOOKABLE).scalar_subquery(),
-    _LOWEST_PRICE_FEN.where(IS_UNDATED_IN_STOCK).scalar_subquery(),
+_PRICED_DATES = (
+    select(VariantPrice.date)
+    .join(Variant)
+    .where(Variant.product_id == Product.id)
+    .where(VariantPrice.date >= bindparam("local_date", type_=Date))
+    .correlate(Product)
+    .scalar_subquery()
 )
-SOLD_COUNT = _aggregate_product_inventories(
+# Dates without a price of their own become one row a pool, so that each price is computed once.
+_PRICE_KEYS = (
+    _select_from_inventories(Inventory.pool_id)
+    .add_columns(
+        case((Inventory.date == any_(func.array(_PRICED_DATES)), Inventory.date)).label("date")
+    )
+    .where(IS_BOOKABLE)
+    .distinct()
+    .subquery()
+)
+FROM_PRICE_FEN = func.coalesce(
+    select(func.min(_build_full_price(_PRICE_KEYS.c.pool_id, _PRICE_KEYS.c.date)))
+    .select_from(_PRICE_KEYS)
+    .scalar_subquery(),
+    _select_from_inventories(func.min(FULL_PRICE_FEN)).where(IS_UNDATED_IN_STOCK).scalar_subquery(),
+)
+SOLD_COUNT = _select_from_inventories(
     cast(func.coalesce(func.sum(Inventory.reserved_count), 0), BigInteger)
 ).scalar_subquery()
 TIME_SLOT_COUNT = (
-    _aggregate_product_inventories(func.count(Inventory.start_time))
-    .where(_IS_UPCOMING)
-    .scalar_subquery()
+    _select_from_inventories(func.count(Inventory.start_time)).where(_IS_UPCOMING).scalar_subquery()
 )
 
 # One index probe a pool, however many dates have stock.
