@@ -3,6 +3,8 @@
 import asyncio
 import logging
 import multiprocessing
+import signal
+import sys
 
 import typer
 import uvicorn
@@ -44,15 +46,22 @@ def main(demo_data: bool = True, fresh: bool = False, reload: bool = False) -> N
     if demo_data:
         asyncio.run(load_demo_data(settings))
 
-    multiprocessing.Process(target=run_dev_worker, args=[settings], daemon=True).start()
-    start_mail_catcher(settings)
-    uvicorn.run(
-        "dev.app:create_dev_app",
-        factory=True,
-        port=settings.api_port,
-        reload=reload,
-        log_level="warning",
-    )
+    worker = multiprocessing.Process(target=run_dev_worker, args=[settings])
+    worker.start()
+    # uvicorn raises SIGTERM again after its shutdown. The default action would skip `finally`.
+    signal.signal(signal.SIGTERM, lambda *_: sys.exit())
+    try:
+        start_mail_catcher(settings)
+        uvicorn.run(
+            "dev.app:create_dev_app",
+            factory=True,
+            port=settings.api_port,
+            reload=reload,
+            log_level="warning",
+        )
+    finally:
+        worker.terminate()
+        worker.join()
 
 
 if __name__ == "__main__":
