@@ -9,6 +9,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from dev.demo.places import PlaceRecord, read_place_records
 from dev.demo.sellers import VariantPlan, create_sellers, create_venues, publish_products
 from guitu.catalog.details.tour import ItineraryDay, TourCategory, TourDetails, TourTag
+from guitu.catalog.expressions import IS_PUBLISHED
 from guitu.catalog.models import Inventory, InventoryPool, Product, ProductKind
 from guitu.catalog.terms import Concession, RefundTerms, RefundTier
 from guitu.core.clock import get_local_date
@@ -108,10 +109,11 @@ def _plan_tour(
 
 
 async def add_missing_departures(session: AsyncSession, context: AppContext) -> None:
+    """Skip drafts: a custom tour's quote is one, and has exactly one departure."""
     today = get_local_date(context.integrations.clock.get_time())
     dates = [today + timedelta(offset) for offset in range(DEPARTURE_DAY_COUNT)]
     pool_ids = await session.scalars(
-        select(InventoryPool.id).join(Product).where(Product.kind == ProductKind.TOUR)
+        select(InventoryPool.id).join(Product).where(Product.kind == ProductKind.TOUR, IS_PUBLISHED)
     )
     rows = [
         {"pool_id": pool_id, "date": day, "capacity": 20}
