@@ -82,11 +82,19 @@ def build_order_summary(order: Order) -> OrderSummary:
 
 
 async def build_default_contact(session: AsyncSession, user: User) -> DefaultContact:
-    """Use the profile if it has a phone number, and otherwise the latest order's contact."""
+    """Use the profile if it has a phone number, and otherwise the latest order's contact.
+
+    Registration sets the nickname to the username, which is not a person's name.
+    """
+    profile_name = "" if user.nickname == user.username else user.nickname
     statement = select(Order).where(Order.user_id == user.id).order_by(Order.id.desc()).limit(1)
-    if not user.phone_number and (order := await session.scalar(statement)):
+    order = await session.scalar(statement)
+    if order and not user.phone_number:
         return DefaultContact.model_validate(order)
-    return DefaultContact(contact_name=user.nickname, contact_phone_number=user.phone_number or "")
+    return DefaultContact(
+        contact_name=profile_name or (order.contact_name if order else ""),
+        contact_phone_number=user.phone_number or "",
+    )
 
 
 async def build_order_overview(session: AsyncSession, user_id: int, now: datetime) -> OrderOverview:

@@ -4,6 +4,7 @@ import pytest
 
 from tests.catalog.factories import create_listing
 from tests.checkout.buyers import create_buyer
+from tests.rows import update_row
 
 
 @pytest.mark.parametrize(
@@ -70,5 +71,22 @@ async def test_default_contact_prefers_a_profile_with_a_phone_number(client, con
     await client.put("/profile", json=profile, headers=buyer.account.headers)
     assert (await buyer.get("/default-contact")).json() == {
         "contact_name": "山水客",
+        "contact_phone_number": "13900001234",
+    }
+
+
+async def test_default_contact_name_is_never_the_username(context, buyer):
+    user = buyer.account.user
+    await update_row(context, user, nickname=user.username)
+    assert (await buyer.get("/default-contact")).json()["contact_name"] == ""
+
+
+async def test_latest_order_names_a_profile_that_has_only_a_phone_number(context, buyer):
+    user = buyer.account.user
+    await update_row(context, user, nickname=user.username, phone_number="13900001234")
+    body = await buyer.build_order_request(await buyer.select_ticket(await create_listing(context)))
+    await buyer.post("/orders", body | {"contact_name": "覃佳"})
+    assert (await buyer.get("/default-contact")).json() == {
+        "contact_name": "覃佳",
         "contact_phone_number": "13900001234",
     }
