@@ -1,12 +1,12 @@
 from typing import Annotated
 
 from fastapi import APIRouter, Query
-from sqlalchemy import select
+from sqlalchemy import exists, select
 
 from guitu.accounts.models import User
 from guitu.accounts.staff import ContentEditor
 from guitu.audit.trail import Audit
-from guitu.campaigns.contests.models import Contest, ContestEntry
+from guitu.campaigns.contests.models import Contest, ContestEntry, ContestVote
 from guitu.campaigns.contests.ranking import (
     IS_PUBLISHED_ENTRY,
     select_city_totals,
@@ -30,9 +30,12 @@ from guitu.campaigns.contests.service import (
 )
 from guitu.campaigns.contests.unusual_votes import select_unusual_groups, void_votes
 from guitu.campaigns.models import CampaignKind
-from guitu.campaigns.prizes.editing import has_launched, save_prizes
-from guitu.campaigns.prizes.rank_prizes import award_rank_prizes
-from guitu.campaigns.service import create_campaign, get_staff_campaign, update_campaign
+from guitu.campaigns.prizes.rank_prizes import (
+    award_rank_prizes,
+    create_ranked_campaign,
+    update_ranked_campaign,
+)
+from guitu.campaigns.service import get_staff_campaign
 from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
 from guitu.core.errors import require_found
 from guitu.core.pagination import CountedPage
@@ -56,10 +59,9 @@ router = APIRouter(prefix="/admin/campaigns/contests", tags=["contests"])
 
 @router.post("", status_code=201)
 async def create_contest(body: ContestInput, _: ContentEditor, audit: Audit) -> RowReference:
-    campaign = await create_campaign(audit, CampaignKind.CONTEST, body)
+    campaign = await create_ranked_campaign(audit, CampaignKind.CONTEST, body, body.prizes)
     settings = body.model_dump(include=SETTING_NAMES)
     await audit.create_row(Contest(campaign_id=campaign.id, **settings))
-    await save_prizes(audit, campaign, body.prizes, is_launched=False)
     return RowReference.model_validate(campaign)
 
 
@@ -77,9 +79,8 @@ async def update_contest(
     campaign_id: RowId, body: ContestUpdate, _: ContentEditor, audit: Audit
 ) -> None:
     campaign = await get_staff_campaign(audit.session, CampaignKind.CONTEST, campaign_id, lock=True)
-    is_launched = has_launched(campaign, audit.now)
-    await update_campaign(audit, campaign, body, body.version)
-    await save_prizes(audit, campaign, body.prizes, is_launched=is_launched)
+    votes = exists().where(ContestVote.campaign_id == campaign.id)
+    await update_ranked_campaign(audit, campaign, body, body.version, body.prizes, votes)
     contest = await get_contest_settings(audit.session, campaign)
     await audit.update_row(contest, body.model_dump(include=SETTING_NAMES))
 

@@ -3,15 +3,48 @@
 from collections.abc import Sequence
 from itertools import chain, repeat
 
+from sqlalchemy import Exists, exists, select
+
 from guitu.audit.models import AuditAction
 from guitu.audit.trail import AuditTrail
-from guitu.campaigns.models import Campaign, CampaignPhase
-from guitu.campaigns.prizes.editing import has_launched
+from guitu.campaigns.models import Campaign, CampaignKind, CampaignPhase
+from guitu.campaigns.prizes.editing import has_launched, save_prizes
+from guitu.campaigns.prizes.models import Prize
+from guitu.campaigns.prizes.schemas import PrizeInput
 from guitu.campaigns.prizes.service import award_prize, list_prizes
+from guitu.campaigns.schemas import CampaignInput
+from guitu.campaigns.service import create_campaign, update_campaign
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
 from guitu.core.settings import Settings
 from guitu.notifications.service import NotificationMessage, notify_user
+
+
+async def create_ranked_campaign(
+    audit: AuditTrail, kind: CampaignKind, body: CampaignInput, prizes: Sequence[PrizeInput]
+) -> Campaign:
+    campaign = await create_campaign(audit, kind, body)
+    await save_prizes(audit, campaign, prizes, is_launched=False)
+    return campaign
+
+
+async def update_ranked_campaign(
+    audit: AuditTrail,
+    campaign: Campaign,
+    body: CampaignInput,
+    version: int,
+    prizes: Sequence[PrizeInput],
+    plays: Exists,
+) -> None:
+    """Save the locked `campaign` with its `prizes`. `plays` matches its votes or its attempts.
+
+    It may return to a draft. With a play or an award, its prizes then stay as fixed as before.
+    """
+    awards = exists().where(Prize.campaign_id == campaign.id, Prize.awarded_count > 0)
+    has_players = bool(await audit.session.scalar(select(plays | awards)))
+    is_launched = has_players or has_launched(campaign, audit.now)
+    await update_campaign(audit, campaign, body, version)
+    await save_prizes(audit, campaign, prizes, is_launched=is_launched)
 
 
 async def award_rank_prizes(

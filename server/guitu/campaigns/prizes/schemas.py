@@ -9,6 +9,8 @@ from guitu.core.schemas import PersonName, PhoneNumber, RequestModel, ResponseMo
 
 # The cap of the Anti-Unfair Competition Law on the top prize of a lottery.
 MAX_PRIZE_VALUE_FEN = 50_000_00
+MAX_RANK_PRIZE_COUNT = 7
+MAX_RANKS_PER_PRIZE = 100
 
 
 class PrizeInput(RequestModel):
@@ -29,12 +31,12 @@ class PrizeInput(RequestModel):
 
 
 class RankPrizeInput(PrizeInput):
-    total_count: Annotated[int, Field(ge=1, le=100)]
+    total_count: Annotated[int, Field(ge=1, le=MAX_RANKS_PER_PRIZE)]
     """The number of ranks that win it."""
 
 
 class RankPrizesInput(RequestModel):
-    prizes: list[RankPrizeInput] = Field(default=[], max_length=7)
+    prizes: list[RankPrizeInput] = Field(default=[], max_length=MAX_RANK_PRIZE_COUNT)
     """From the highest ranks down."""
 
 

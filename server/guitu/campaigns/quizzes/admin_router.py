@@ -7,8 +7,12 @@ from guitu.accounts.staff import ContentEditor
 from guitu.audit.models import AuditAction
 from guitu.audit.trail import Audit
 from guitu.campaigns.models import CampaignKind
-from guitu.campaigns.prizes.editing import has_launched, save_prizes
-from guitu.campaigns.prizes.rank_prizes import award_rank_prizes
+from guitu.campaigns.prizes.rank_prizes import (
+    award_rank_prizes,
+    create_ranked_campaign,
+    update_ranked_campaign,
+)
+from guitu.campaigns.prizes.schemas import MAX_RANK_PRIZE_COUNT, MAX_RANKS_PER_PRIZE
 from guitu.campaigns.quizzes.models import Quiz, QuizAttempt
 from guitu.campaigns.quizzes.ranking import select_ranking
 from guitu.campaigns.quizzes.schemas import (
@@ -19,7 +23,7 @@ from guitu.campaigns.quizzes.schemas import (
     QuizUpdate,
 )
 from guitu.campaigns.quizzes.service import build_quiz_record, get_quiz_settings
-from guitu.campaigns.service import create_campaign, get_staff_campaign, update_campaign
+from guitu.campaigns.service import get_staff_campaign
 from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
@@ -45,9 +49,8 @@ router = APIRouter(prefix="/admin/campaigns/quizzes", tags=["quizzes"])
 
 @router.post("", status_code=201)
 async def create_quiz(body: QuizInput, _: ContentEditor, audit: Audit) -> RowReference:
-    campaign = await create_campaign(audit, CampaignKind.QUIZ, body)
+    campaign = await create_ranked_campaign(audit, CampaignKind.QUIZ, body, body.prizes)
     await audit.create_row(Quiz(campaign_id=campaign.id, **body.model_dump(include=SETTING_NAMES)))
-    await save_prizes(audit, campaign, body.prizes, is_launched=False)
     return RowReference.model_validate(campaign)
 
 
@@ -63,9 +66,8 @@ async def get_quiz_record(
 @router.put("/{campaign_id}", status_code=204)
 async def update_quiz(campaign_id: RowId, body: QuizUpdate, _: ContentEditor, audit: Audit) -> None:
     campaign = await get_staff_campaign(audit.session, CampaignKind.QUIZ, campaign_id, lock=True)
-    is_launched = has_launched(campaign, audit.now)
-    await update_campaign(audit, campaign, body, body.version)
-    await save_prizes(audit, campaign, body.prizes, is_launched=is_launched)
+    attempts = exists().where(QuizAttempt.campaign_id == campaign.id)
+    await update_ranked_campaign(audit, campaign, body, body.version, body.prizes, attempts)
     quiz = await get_quiz_settings(audit.session, campaign)
     await audit.update_row(quiz, body.model_dump(include=SETTING_NAMES))
 
@@ -117,5 +119,6 @@ async def award_quiz_prizes(
     if await audit.session.scalar(select(exists().where(is_open))):
         message = f"campaign_id={campaign_id} has attempts that are not graded"
         raise ApiError(409, ErrorCode.CAMPAIGN_NOT_ENDED, message)
-    ranking = await audit.session.execute(select_ranking(campaign.id))
+    max_winner_count = MAX_RANK_PRIZE_COUNT * MAX_RANKS_PER_PRIZE
+    ranking = await audit.session.execute(select_ranking(campaign.id).limit(max_winner_count))
     await award_rank_prizes(audit, context.settings, campaign, [row.user_id for row in ranking])

@@ -3,7 +3,7 @@ from sqlalchemy import select
 
 from guitu.campaigns.prizes.models import Prize, PrizeAward
 from tests.accounts.factories import create_account
-from tests.campaigns.contests.factories import create_contest, create_entry
+from tests.campaigns.contests.factories import create_contest, create_entry, get_vote_path
 from tests.rows import insert_row, update_row
 
 
@@ -57,3 +57,30 @@ async def test_second_request_awards_nothing_more(context, admin_client, contest
 async def test_running_contest_awards_nothing(admin_client, contest):
     response = await admin_client.post(f"/campaigns/contests/{contest.id}/awards")
     assert response.json()["code"] == "campaign_not_ended"
+
+
+async def withdraw_and_remove_prizes(admin_client, contest):
+    path = f"/campaigns/contests/{contest.id}"
+    draft = (await admin_client.get(path)).json() | {"status": "draft"}
+    (await admin_client.put(path, json=draft)).raise_for_status()
+    return await admin_client.put(path, json=draft | {"version": 2, "prizes": []})
+
+
+async def test_withdrawn_contest_with_a_vote_keeps_its_prizes(
+    client, context, admin_client, contest
+):
+    path = get_vote_path(contest, await create_entry(context, contest))
+    await client.post(path, headers=(await create_account(context)).headers)
+    response = await withdraw_and_remove_prizes(admin_client, contest)
+    assert response.json()["code"] == "campaign_terms_fixed"
+
+
+async def test_withdrawn_contest_with_an_award_keeps_its_prizes(context, admin_client, contest):
+    await create_entry(context, contest)
+    await end_and_award(context, admin_client, contest)
+    response = await withdraw_and_remove_prizes(admin_client, contest)
+    assert response.json()["code"] == "campaign_terms_fixed"
+
+
+async def test_withdrawn_contest_without_players_may_lose_its_prizes(admin_client, contest):
+    assert (await withdraw_and_remove_prizes(admin_client, contest)).status_code == 204
