@@ -1,8 +1,9 @@
 """Erases accounts whose undo period has ended, and later their retained transaction records."""
 
+from collections.abc import Sequence
 from datetime import datetime, timedelta
 
-from sqlalchemy import delete, exists, or_, select, update
+from sqlalchemy import delete, exists, func, or_, select, update
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.account_deletion.blockers import list_blockers
@@ -11,10 +12,11 @@ from guitu.account_deletion.rules import Anonymized, Deleted, list_rules_by_colu
 from guitu.accounts.models import EmailCode, User
 from guitu.audit.models import AuditEntry
 from guitu.core.context import AppContext
-from guitu.core.database import Base
+from guitu.core.database import Base, match_any
 from guitu.orders.models import Order, OrderLine
+from guitu.returns.models import GoodsReturn
 from guitu.uploads.models import Upload, UploadVisibility
-from guitu.uploads.references import list_upload_references
+from guitu.uploads.references import list_upload_references, release_uploads
 
 RETENTION_PERIOD = timedelta(days=3 * 365 + 1)
 ERASED_NAME = "已注销用户"
@@ -71,19 +73,21 @@ async def _expire_uploads(session: AsyncSession, user: User, now: datetime) -> N
 
 async def anonymize_retained_orders(context: AppContext) -> None:
     """Remove the names and numbers from erased users' orders once the retention period ends."""
-    cutoff = context.integrations.clock.get_time() - RETENTION_PERIOD
+    now = context.integrations.clock.get_time()
+    cutoff = now - RETENTION_PERIOD
     erased_user_ids = select(AccountDeletion.user_id).where(AccountDeletion.erased_at.is_not(None))
     async with context.open_transaction() as session:
-        order_ids = await session.scalars(
+        anonymized_ids = await session.scalars(
             update(Order)
             .where(Order.user_id.in_(erased_user_ids), Order.created_at <= cutoff)
             .where(Order.contact_phone_number != "")
             .values(contact_name=ERASED_NAME, contact_phone_number="")
             .returning(Order.id)
         )
+        order_ids = anonymized_ids.all()
         await session.execute(
             update(OrderLine)
-            .where(OrderLine.order_id.in_(order_ids.all()))
+            .where(match_any(OrderLine.order_id, order_ids))
             .values(
                 traveler_name=None,
                 booking=None,
@@ -93,3 +97,13 @@ async def anonymize_retained_orders(context: AppContext) -> None:
                 document_hmac=None,
             )
         )
+        await _anonymize_returns(session, order_ids, now)
+
+
+async def _anonymize_returns(
+    session: AsyncSession, order_ids: Sequence[int], now: datetime
+) -> None:
+    is_due = match_any(GoodsReturn.order_id, order_ids)
+    photo_ids = await session.scalars(select(func.unnest(GoodsReturn.photo_ids)).where(is_due))
+    await session.execute(update(GoodsReturn).where(is_due).values(description="", photo_ids=[]))
+    await release_uploads(session, photo_ids.all(), now)

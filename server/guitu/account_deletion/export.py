@@ -8,7 +8,9 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.account_deletion.rules import StaffRecord, list_rules_by_column
 from guitu.accounts.models import User
 from guitu.audit.trail import SECRET_NAME_PARTS
+from guitu.custom_tours.models import CustomTourMessage, CustomTourRequest
 from guitu.orders.models import Order, OrderLine, Payment, Refund
+from guitu.returns.models import GoodsReturn
 from guitu.support.chat.models import ChatMessage, Conversation
 from guitu.support.complaints.models import Complaint, ComplaintEvent
 
@@ -17,11 +19,14 @@ async def collect_user_data(session: AsyncSession, user: User) -> dict[str, list
     order_ids = select(Order.id).where(Order.user_id == user.id)
     complaint_ids = select(Complaint.id).where(Complaint.user_id == user.id)
     conversation_ids = select(Conversation.id).where(Conversation.user_id == user.id)
+    request_ids = select(CustomTourRequest.id).where(CustomTourRequest.user_id == user.id)
     sources: list[tuple[FromClause, ColumnElement[bool]]] = [
         (User.__table__, User.id == user.id),
         (OrderLine.__table__, OrderLine.order_id.in_(order_ids)),
         (Payment.__table__, Payment.order_id.in_(order_ids)),
         (Refund.__table__, Refund.order_id.in_(order_ids)),
+        (GoodsReturn.__table__, GoodsReturn.order_id.in_(order_ids)),
+        (CustomTourMessage.__table__, CustomTourMessage.request_id.in_(request_ids)),
         (ComplaintEvent.__table__, ComplaintEvent.complaint_id.in_(complaint_ids)),
         (ChatMessage.__table__, ChatMessage.conversation_id.in_(conversation_ids)),
     ]

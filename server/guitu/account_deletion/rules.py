@@ -64,7 +64,9 @@ USER_DATA_RULES: dict[str, UserDataRule] = {
     "linked_identities.user_id": Deleted(),
     "lottery_draws.user_id": Deleted(),
     "merchant_applications.user_id": Deleted(),
-    "moderation_cases.author_id": Anonymized({"body": "", "photo_ids": []}),
+    "moderation_cases.author_id": Anonymized(
+        {"title": "已注销用户的内容", "body": "", "photo_ids": [], "queued_at": None}
+    ),
     "notifications.user_id": Deleted(),
     "order_events.actor_id": StaffRecord(),
     "orders.user_id": Retained("Transaction records are kept for 3 years"),

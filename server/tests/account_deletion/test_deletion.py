@@ -2,13 +2,17 @@ import pytest
 
 from guitu.account_deletion.erasure import anonymize_retained_orders, erase_due_accounts
 from guitu.accounts.passwords import hash_password
+from guitu.moderation.models import ModeratedType, ModerationCase
+from guitu.moderation.service import ModeratedContent, submit_content
 from guitu.orders.models import Order, OrderLine
+from guitu.returns.models import GoodsReturn
 from guitu.travelers.models import Traveler
 from guitu.uploads.jobs import delete_unclaimed_uploads
 from guitu.uploads.models import Upload
 from tests.catalog.factories import create_listing
 from tests.places.factories import create_merchant
 from tests.rows import list_rows, reload_row, update_row
+from tests.shopping.factories import create_return_row
 from tests.uploads.factories import create_upload
 
 
@@ -103,3 +107,61 @@ async def test_export_holds_the_users_rows_without_secrets(buyer):
     assert [order["number"] for order in response.json()["orders"]] == [order_number]
     assert "password_hash" not in response.text
     assert "encrypted_document_number" not in response.text
+
+
+async def test_export_holds_the_users_returns(context, buyer):
+    await create_order(buyer)
+    [line] = await list_rows(context, OrderLine)
+    return_id = await create_return_row(context, line.id)
+    rows = (await buyer.get("/profile/export")).json()["goods_returns"]
+    assert [row["id"] for row in rows] == [return_id]
+
+
+@pytest.fixture
+async def erased_case(context, clock, buyer):
+    """The moderation case of content that awaited a decision when its author was erased."""
+    content = ModeratedContent(
+        content_type=ModeratedType.TRIP,
+        content_id=1,
+        author_id=buyer.account.user.id,
+        title="陈小满的生日游",
+        body="漓江",
+        author_path="/trips/1",
+    )
+    async with context.open_transaction() as session:
+        await submit_content(session, content, clock.get_time())
+    await request_deletion(buyer)
+    await erase_after_undo_period(context, clock)
+    [case] = await list_rows(context, ModerationCase)
+    return case
+
+
+async def test_erasure_removes_the_title_of_moderated_content(erased_case):
+    assert "陈小满" not in erased_case.title
+
+
+async def test_erased_content_leaves_the_moderation_queue(erased_case):
+    assert erased_case.queued_at is None
+
+
+@pytest.fixture
+async def expired_return(context, clock, erased_buyer):
+    """A return with a description and a photo, after the retention period of its order."""
+    [line] = await list_rows(context, OrderLine)
+    photo = await create_upload(context, erased_buyer.account)
+    await create_return_row(context, line.id)
+    [goods_return] = await list_rows(context, GoodsReturn)
+    await update_row(context, goods_return, description="请打我电话", photo_ids=[photo.id])
+    clock.advance_time(days=1100)
+    await anonymize_retained_orders(context)
+    return await reload_row(context, goods_return)
+
+
+async def test_return_loses_its_description_after_three_years(expired_return):
+    assert expired_return.description == ""
+
+
+@pytest.mark.usefixtures("expired_return")
+async def test_return_loses_its_photos_after_three_years(context):
+    await delete_unclaimed_uploads(context)
+    assert await list_rows(context, Upload) == []

@@ -86,3 +86,9 @@ async def test_ordered_quote_cannot_be_replaced(buyer, selection, send_quote):
 async def test_request_for_a_past_date_is_refused(buyer):
     response = await buyer.post("/custom-tours", REQUEST | {"start_date": "2027-04-08"})
     assert response.json()["code"] == "future_date_required"
+
+
+async def test_personal_data_export_holds_the_messages(buyer, path):
+    await buyer.post(f"{path}/revisions", {"text": "少走路"})
+    rows = (await buyer.get("/profile/export")).json()["custom_tour_messages"]
+    assert [row["text"] for row in rows] == ["少走路"]
