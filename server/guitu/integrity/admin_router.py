@@ -1,7 +1,10 @@
+from collections.abc import Iterator
+from contextlib import contextmanager
 from typing import Annotated
 
 from fastapi import APIRouter, Query
 from sqlalchemy import select
+from sqlalchemy.exc import IntegrityError
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.accounts.staff import SupportAgent, get_staff_row
@@ -98,8 +101,8 @@ async def get_tour_guide_record(
 
 @router.post("/guides", status_code=204)
 async def create_tour_guide(body: TourGuideInput, _: SupportAgent, audit: Audit) -> None:
-    await _check_license_is_unused(audit.session, body.license_number)
-    await audit.create_row(TourGuide(**dict(body)))
+    with _refuse_taken_license():
+        await audit.create_row(TourGuide(**dict(body)))
 
 
 @router.put("/guides/{guide_id}", status_code=204)
@@ -108,9 +111,8 @@ async def update_tour_guide(
 ) -> None:
     guide = await get_staff_row(audit.session, staff, TourGuide, guide_id, lock=True)
     advance_version(guide, body.version)
-    if body.license_number != guide.license_number:
-        await _check_license_is_unused(audit.session, body.license_number)
-    await audit.update_row(guide, body.model_dump(exclude={"version"}))
+    with _refuse_taken_license():
+        await audit.update_row(guide, body.model_dump(exclude={"version"}))
 
 
 @router.delete("/guides/{guide_id}", status_code=204)
@@ -127,7 +129,11 @@ async def _check_credit_record(session: AsyncSession, body: CreditRecordInput) -
         raise ApiError(422, ErrorCode.EXPIRY_BEFORE_ISSUE, message, field="expires_on")
 
 
-async def _check_license_is_unused(session: AsyncSession, license_number: str) -> None:
-    if await session.scalar(select(TourGuide.id).filter_by(license_number=license_number)):
+@contextmanager
+def _refuse_taken_license() -> Iterator[None]:
+    try:
+        yield
+    except IntegrityError:
+        code = ErrorCode.DUPLICATE_LICENSE_NUMBER
         message = "license_number belongs to another guide"
-        raise ApiError(409, ErrorCode.DUPLICATE_LICENSE_NUMBER, message, field="license_number")
+        raise ApiError(409, code, message, field="license_number") from None

@@ -5,6 +5,7 @@ import pytest
 from guitu.accounts.models import Role
 from guitu.merchants.models import BusinessType
 from tests.accounts.factories import create_account
+from tests.checkout.buyers import count_outcomes
 from tests.places.factories import create_merchant
 
 GUIDE = {
@@ -110,3 +111,8 @@ async def test_expired_license_is_reported(client, post_as_agent):
     await post_as_agent("/admin/integrity/guides", GUIDE | {"license_expires_on": "2027-04-07"})
     [guide] = (await client.get("/tour-guides", params={"keyword": "韦青禾"})).json()["items"]
     assert guide["is_license_valid"] is False
+
+
+async def test_concurrent_creations_take_a_license_number_once(post_as_agent):
+    requests = [post_as_agent("/admin/integrity/guides", GUIDE) for _ in range(5)]
+    assert await count_outcomes(requests) == {"success": 1, "duplicate_license_number": 4}

@@ -16,7 +16,7 @@ from guitu.content.articles.schemas import (
 from guitu.content.articles.service import index_articles, is_scheduled, list_conditions
 from guitu.content.cards import get_linked_rows
 from guitu.content.models import Article
-from guitu.content.slugs import check_slug_is_free
+from guitu.content.slugs import refuse_taken_slug
 from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
 from guitu.core.grids import build_item, fetch_grid_page
 from guitu.core.pagination import CountedPage
@@ -55,10 +55,10 @@ async def list_article_rows(
 async def create_article(
     staff: ContentEditor, body: ArticleInput, audit: Audit, now: CurrentTime
 ) -> None:
-    await check_slug_is_free(audit.session, Article, body.slug)
     await claim_added_uploads(audit.session, staff, body.photo_ids, [])
     article = Article(**_build_values(body, now))
-    await audit.create_row(article)
+    with refuse_taken_slug(body.slug):
+        await audit.create_row(article)
     await index_articles(audit.session, [article], now)
 
 
@@ -85,9 +85,9 @@ async def update_article(
 ) -> None:
     article = await get_staff_row(audit.session, staff, Article, article_id, lock=True)
     advance_version(article, body.version)
-    await check_slug_is_free(audit.session, Article, body.slug, article_id)
     await claim_added_uploads(audit.session, staff, body.photo_ids, article.photo_ids)
-    await audit.update_row(article, _build_values(body, now))
+    with refuse_taken_slug(body.slug):
+        await audit.update_row(article, _build_values(body, now))
     await index_articles(audit.session, [article], now)
 
 

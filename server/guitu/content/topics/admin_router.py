@@ -9,7 +9,7 @@ from guitu.accounts.staff import ContentEditor, get_staff_row
 from guitu.audit.trail import Audit
 from guitu.content.cards import get_linked_rows
 from guitu.content.models import Topic
-from guitu.content.slugs import check_slug_is_free
+from guitu.content.slugs import refuse_taken_slug
 from guitu.content.topics.hubs import get_topic_path
 from guitu.content.topics.schemas import (
     TopicDraft,
@@ -54,10 +54,10 @@ async def preview_topic(
 
 @router.post("", status_code=204)
 async def create_topic(staff: ContentEditor, body: TopicInput, audit: Audit) -> None:
-    await check_slug_is_free(audit.session, Topic, body.slug)
     await claim_added_uploads(audit.session, staff, _list_photo_ids(body.sections), [])
     topic = Topic(**dict(body))
-    await audit.create_row(topic)
+    with refuse_taken_slug(body.slug):
+        await audit.create_row(topic)
     await index_topics(audit.session, [topic])
 
 
@@ -88,10 +88,12 @@ async def update_topic(
 ) -> None:
     topic = await get_staff_row(audit.session, staff, Topic, topic_id, lock=True)
     advance_version(topic, body.version)
-    await check_slug_is_free(audit.session, Topic, body.slug, topic_id)
     stored_ids = _list_photo_ids(topic.sections)
     await claim_added_uploads(audit.session, staff, _list_photo_ids(body.sections), stored_ids)
-    await audit.update_row(topic, {name: getattr(body, name) for name in TopicInput.model_fields})
+    with refuse_taken_slug(body.slug):
+        await audit.update_row(
+            topic, {name: getattr(body, name) for name in TopicInput.model_fields}
+        )
     await index_topics(audit.session, [topic])
 
 
