@@ -20,6 +20,7 @@ from guitu.merchants.models import Merchant
 from guitu.merchants.service import claim_merchant_name
 from guitu.notifications.service import NotificationMessage, notify_user
 from guitu.uploads.models import UploadVisibility
+from guitu.uploads.references import release_uploads
 from guitu.uploads.service import claim_uploads, list_uploaded_images
 
 COPIED_FIELD_NAMES = MerchantApplicationInput.model_fields.keys() - {"license_photo_ids"}
@@ -33,15 +34,17 @@ async def save_application(
     await claim_uploads(session, user, body.license_photo_ids, UploadVisibility.PRIVATE)
     application = await session.scalar(select(MerchantApplication).filter_by(user_id=user.id))
     if application is None:
-        application = MerchantApplication(user_id=user.id)
+        application = MerchantApplication(user_id=user.id, license_photo_ids=[])
         session.add(application)
     else:
         application.version += 1
+    previous_photo_ids = application.license_photo_ids
     for name, value in body:
         setattr(application, name, value)
     application.status = ApplicationStatus.PENDING
     application.decision_note = ""
     application.submitted_at = now
+    await release_uploads(session, previous_photo_ids, now)
 
 
 async def apply_decision(

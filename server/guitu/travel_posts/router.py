@@ -19,6 +19,7 @@ from guitu.travel_posts.models import TravelPost
 from guitu.travel_posts.queries import IS_PUBLISHED, SELECT_POSTS, build_post_responses
 from guitu.travel_posts.schemas import TravelPostInput, TravelPostResponse, TravelPostVisibility
 from guitu.uploads.models import UploadVisibility
+from guitu.uploads.references import release_uploads
 from guitu.uploads.service import claim_uploads
 
 POST_LIMIT = RateLimitItemPerHour(20)
@@ -98,9 +99,13 @@ async def set_travel_post_visibility(
 
 
 @router.delete("/travel-posts/{post_id}", status_code=204)
-async def delete_travel_post(post_id: RowId, user: CurrentUser, session: DatabaseSession) -> None:
-    await session.delete(await _lock_own_post(session, user, post_id))
+async def delete_travel_post(
+    post_id: RowId, user: CurrentUser, session: DatabaseSession, now: CurrentTime
+) -> None:
+    post = await _lock_own_post(session, user, post_id)
+    await session.delete(post)
     await withdraw_content(session, ModeratedType.TRAVEL_POST, post_id)
+    await release_uploads(session, post.photo_ids, now)
 
 
 async def _lock_own_post(session: AsyncSession, user: User, post_id: int) -> TravelPost:

@@ -8,9 +8,13 @@ from guitu.accounts.models import Role
 from guitu.content.jobs import index_scheduled_articles
 from guitu.places.models import PublicationStatus
 from guitu.search_index.models import SearchDocument
+from guitu.uploads.jobs import delete_unclaimed_uploads
+from guitu.uploads.models import Upload, UploadVisibility
 from tests.accounts.factories import create_account
+from tests.checkout.buyers import count_outcomes
 from tests.places.factories import create_place
 from tests.rows import list_rows
+from tests.uploads.factories import create_upload
 
 ARTICLE = {"slug": "first", "column": "red_class", "title": "第一课", "summary": "导读"}
 ARTICLE |= {"body": "正文", "cover": "memorial", "status": "published"}
@@ -66,6 +70,13 @@ async def test_duplicate_slug_is_refused(client, editor):
     await create_row(client, editor, "articles", ARTICLE)
     response = await client.post("/admin/articles", json=ARTICLE, headers=editor)
     assert response.json()["code"] == "slug_taken"
+
+
+@pytest.mark.parametrize(("section", "body"), [("articles", ARTICLE), ("topics", TOPIC)])
+async def test_concurrent_creations_take_a_slug_once(client, editor, section, body):
+    body = body | {"status": "draft"}
+    requests = [client.post(f"/admin/{section}", json=body, headers=editor) for _ in range(5)]
+    assert await count_outcomes(requests) == {"success": 1, "slug_taken": 4}
 
 
 async def test_lesson_progress_belongs_to_one_user(client, editor, reader):
@@ -158,3 +169,14 @@ async def test_report_photo_has_a_signed_url(client, editor, reader):
     (await client.post("/study-reports", data=body, headers=reader)).raise_for_status()
     [report] = await list_reports(client, reader)
     assert report["photos"][0]["large_url"].startswith("/api/private-media/")
+
+
+async def test_deleting_a_report_deletes_its_photos(client, context):
+    author = await create_account(context)
+    photo = await create_upload(context, author, UploadVisibility.PRIVATE)
+    fields = {"title": "灵渠", "photo_ids": [str(photo.id)]}
+    await client.post("/study-reports", data=fields, headers=author.headers)
+    [report] = await list_reports(client, author.headers)
+    await client.delete(f"/study-reports/{report['id']}", headers=author.headers)
+    await delete_unclaimed_uploads(context)
+    assert await list_rows(context, Upload) == []

@@ -6,7 +6,8 @@ from stdnum.cn import uscc
 from dev.demo.integrity import build_license_number
 from guitu.accounts.models import Role
 from guitu.merchants.models import Merchant
-from guitu.uploads.models import UploadVisibility
+from guitu.uploads.jobs import delete_unclaimed_uploads
+from guitu.uploads.models import Upload, UploadVisibility
 from tests.accounts.factories import create_account
 from tests.places.factories import create_merchant
 from tests.rows import list_rows, reload_row
@@ -105,3 +106,11 @@ async def test_application_changed_during_review_is_not_approved(
     await submit_application(name="另一家")
     response = await decide_application(reviewed_application, "approve")
     assert response.json()["code"] == "edit_conflict"
+
+
+async def test_resubmission_deletes_the_replaced_license_photo(context, buyer, submit_application):
+    await submit_application()
+    photo = await create_upload(context, buyer.account, UploadVisibility.PRIVATE)
+    await submit_application(license_photo_ids=[str(photo.id)])
+    await delete_unclaimed_uploads(context)
+    assert [upload.id for upload in await list_rows(context, Upload)] == [photo.id]

@@ -1,7 +1,9 @@
 import pytest
 
-from guitu.uploads.models import UploadVisibility
+from guitu.uploads.jobs import delete_unclaimed_uploads
+from guitu.uploads.models import Upload, UploadVisibility
 from tests.accounts.factories import create_account
+from tests.rows import list_rows
 from tests.uploads.factories import create_upload
 
 
@@ -45,3 +47,9 @@ async def test_a_post_is_public_from_approval_to_withdrawal(
     await put_visibility(client, author, post_path, False)
     assert (await client.get(post_path)).status_code == 404
     assert (await client.get("/travel-posts")).json()["items"] == []
+
+
+async def test_deleting_a_post_deletes_its_photos(client, context, author, post_path):
+    await client.delete(post_path, headers=author.headers)
+    await delete_unclaimed_uploads(context)
+    assert await list_rows(context, Upload) == []

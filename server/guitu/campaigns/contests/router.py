@@ -38,6 +38,7 @@ from guitu.core.pagination import CountedPage, Page, PageQuery, build_page, limi
 from guitu.core.schemas import RowId, RowReference
 from guitu.moderation.models import ModeratedType, ModerationCase
 from guitu.moderation.service import match_case, withdraw_content
+from guitu.uploads.references import release_uploads
 
 ENROLLMENT_LIMIT = RateLimitItemPerHour(100)
 
@@ -137,6 +138,7 @@ async def withdraw_entry(
     require_not_ended(await session.get_one(Campaign, entry.campaign_id), now)
     await withdraw_content(session, ModeratedType.CONTEST_ENTRY, entry.id)
     await session.delete(entry)
+    await release_uploads(session, entry.photo_ids, now)
 
 
 @router.get("/contest-votes")

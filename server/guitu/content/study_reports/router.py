@@ -26,6 +26,7 @@ from guitu.core.schemas import RowId
 from guitu.notifications.service import NotificationMessage, notify_user
 from guitu.uploads.files import PRIVATE_CACHE_CONTROL, build_file_response, write_file
 from guitu.uploads.models import UploadVisibility
+from guitu.uploads.references import release_uploads
 from guitu.uploads.router import MAX_BODY_BYTES
 from guitu.uploads.service import claim_uploads
 from guitu.uploads.signatures import verify_signature
@@ -75,10 +76,12 @@ async def create_study_report(
 
 @router.delete("/study-reports/{report_id}", status_code=204)
 async def delete_study_report(
-    user: CurrentUser, report_id: RowId, session: DatabaseSession
+    user: CurrentUser, report_id: RowId, session: DatabaseSession, now: CurrentTime
 ) -> None:
-    report = await session.scalar(select(StudyReport).filter_by(id=report_id, user_id=user.id))
-    await session.delete(require_found(report, f"report_id={report_id}"))
+    statement = select(StudyReport).filter_by(id=report_id, user_id=user.id)
+    report = require_found(await session.scalar(statement), f"report_id={report_id}")
+    await session.delete(report)
+    await release_uploads(session, report.photo_ids, now)
 
 
 @router.get("/private-media/study-report.pdf", response_class=FileResponse)

@@ -3,9 +3,12 @@ import io
 from openpyxl import load_workbook
 
 from guitu.accounts.models import Role
+from guitu.uploads.jobs import delete_unclaimed_uploads
+from guitu.uploads.models import Upload
 from tests.accounts.factories import create_account
 from tests.campaigns.contests.factories import create_contest, create_entry, get_vote_path
 from tests.checkout.buyers import count_outcomes
+from tests.rows import list_rows
 from tests.uploads.factories import create_upload
 
 
@@ -84,3 +87,11 @@ async def test_search_finds_an_entry_by_number_or_title(client, context):
     for keyword in ["7", "００７号", "铜鼓"]:
         response = await client.get(f"/contests/{campaign.slug}/entries?keyword={keyword}")
         assert [item["number"] for item in response.json()["items"]] == [7]
+
+
+async def test_withdrawal_deletes_the_photos(client, context):
+    author = await create_account(context)
+    response = await enroll_entry(client, context, await create_contest(context), author)
+    await client.delete(f"/contest-entries/{response.json()['id']}", headers=author.headers)
+    await delete_unclaimed_uploads(context)
+    assert await list_rows(context, Upload) == []
