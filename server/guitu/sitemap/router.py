@@ -1,4 +1,7 @@
-from fastapi import APIRouter
+from math import ceil
+from typing import Annotated
+
+from fastapi import APIRouter, Query
 from sqlalchemy import Select, Text, cast, func, select, union_all
 
 from guitu.catalog.expressions import HAS_APPOINTMENTS, IS_PUBLISHED
@@ -7,15 +10,22 @@ from guitu.content.articles.service import select_visible_articles
 from guitu.content.models import Article
 from guitu.content.topics.service import TOPIC_PATHS
 from guitu.core.dependencies import DatabaseSession
+from guitu.core.errors import require_found
 from guitu.core.http_caching import PUBLIC_READ
+from guitu.core.schemas import ResponseModel
 from guitu.dishes.models import Dish
 from guitu.places.models import Place, PlaceKind
 from guitu.places.queries import select_published_places
 from guitu.regions.models import REGION_CODE, District
 from guitu.storefront.queries import LISTED_PRODUCTS
 
-MAX_PATH_COUNT = 49_000
-"""A sitemap holds 50,000 URLs, and the app adds its fixed pages."""
+PATHS_PER_PAGE = 49_000
+"""A sitemap file holds 50,000 URLs, and the app adds its fixed pages to the first."""
+
+
+class SitemapPage(ResponseModel):
+    paths: list[str]
+    page_count: int
 
 
 def _select_place_paths(prefix: str, kind: PlaceKind) -> Select[str]:
@@ -52,5 +62,18 @@ router = APIRouter(tags=["sitemap"])
 
 
 @router.get("/sitemap-paths", dependencies=PUBLIC_READ)
-async def list_sitemap_paths(session: DatabaseSession) -> list[str]:
-    return list(await session.scalars(union_all(*PATH_SOURCES).limit(MAX_PATH_COUNT)))
+async def list_sitemap_paths(
+    session: DatabaseSession, page: Annotated[int, Query(ge=1, le=1000)] = 1
+) -> SitemapPage:
+    """List the paths of one sitemap file. A page after the last is a 404."""
+    path = union_all(*PATH_SOURCES).subquery().c[0]
+    result = await session.execute(
+        select(path, func.count().over().label("path_count"))
+        .order_by(path.collate("C"))
+        .offset((page - 1) * PATHS_PER_PAGE)
+        .limit(PATHS_PER_PAGE)
+    )
+    rows = require_found(result.all() or None, f"page={page}")
+    return SitemapPage(
+        paths=[row[0] for row in rows], page_count=ceil(rows[0].path_count / PATHS_PER_PAGE)
+    )

@@ -120,7 +120,7 @@ async def test_hub_without_a_topic_shows_the_catalog(client, context):
 async def test_sitemap_has_a_hub_section_under_its_hub(client, editor):
     body = TOPIC | {"slug": "red-tourism-stories", "status": "published"}
     await create_row(client, editor, "topics", body)
-    assert "/red-tourism/stories" in (await client.get("/sitemap-paths")).json()
+    assert "/red-tourism/stories" in (await client.get("/sitemap-paths")).json()["paths"]
 
 
 @pytest.mark.parametrize(
