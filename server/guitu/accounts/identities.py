@@ -10,7 +10,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.accounts.models import LinkedIdentity, User
 from guitu.accounts.schemas import MAX_NICKNAME_LENGTH
-from guitu.accounts.service import add_user
+from guitu.accounts.service import add_user, lock_user
 from guitu.accounts.sessions import ClientDevice
 from guitu.core.context import AppContext
 from guitu.core.error_codes import ErrorCode
@@ -83,7 +83,7 @@ async def find_identities(session: AsyncSession, user: User) -> Sequence[LinkedI
 async def remove_identity(
     session: AsyncSession, user: User, provider: IdentityProviderName
 ) -> None:
-    await session.refresh(user, with_for_update={"key_share": True})
+    await lock_user(session, user.id)
     identities = {item.provider: item for item in await find_identities(session, user)}
     identity = require_found(identities.pop(provider, None), f"provider={provider}")
     if not (identities or user.email or user.password_hash):

@@ -47,6 +47,13 @@ async def add_user(session: AsyncSession, user: User, device: ClientDevice) -> N
     )
 
 
+async def lock_user(session: AsyncSession, user_id: int) -> User:
+    """Reload the user, and serialize the requests that change their rows until the commit."""
+    return await session.get_one(
+        User, user_id, with_for_update={"key_share": True}, populate_existing=True
+    )
+
+
 async def create_account(
     session: AsyncSession,
     settings: Settings,

@@ -3,7 +3,7 @@
 from sqlalchemy import select, update
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from guitu.accounts.models import User
+from guitu.accounts.service import lock_user
 from guitu.addresses.models import Address
 from guitu.addresses.schemas import AddressInput
 from guitu.core.error_codes import ErrorCode
@@ -29,7 +29,7 @@ async def save_address(
     session: AsyncSession, user_id: int, values: AddressInput, address_id: int | None = None
 ) -> Address:
     """Update the address `address_id`, or create one for `address_id=None`."""
-    await _lock_addresses(session, user_id)
+    await lock_user(session, user_id)
     addresses = await list_own_addresses(session, user_id)
     if address_id is not None:
         address = await get_own_address(session, user_id, address_id)
@@ -50,11 +50,7 @@ async def save_address(
 
 
 async def delete_own_address(session: AsyncSession, user_id: int, address_id: int) -> None:
-    await _lock_addresses(session, user_id)
+    await lock_user(session, user_id)
     await session.delete(await get_own_address(session, user_id, address_id))
     if addresses := await list_own_addresses(session, user_id):
         addresses[0].is_default = True
-
-
-async def _lock_addresses(session: AsyncSession, user_id: int) -> None:
-    await session.execute(select(User.id).filter_by(id=user_id).with_for_update(key_share=True))

@@ -4,6 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.accounts.models import Role, User
+from guitu.accounts.service import lock_user
 from guitu.audit.trail import AuditTrail
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
@@ -88,9 +89,7 @@ async def build_application_detail(
 
 async def _lock_applicant(session: AsyncSession, user_id: int) -> User:
     """The user's lock serializes submissions and decisions. Staff keep their role."""
-    user = await session.get_one(
-        User, user_id, with_for_update={"key_share": True}, populate_existing=True
-    )
+    user = await lock_user(session, user_id)
     if user.role is not Role.TRAVELER:
         raise ApiError(409, ErrorCode.ALREADY_STAFF, f"The applicant has role={user.role}")
     return user

@@ -5,6 +5,7 @@ from sqlalchemy.exc import IntegrityError
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.accounts.models import User
+from guitu.accounts.service import lock_user
 from guitu.core.clock import get_local_date
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError, require_found
@@ -27,7 +28,7 @@ async def get_own_traveler(session: AsyncSession, user: User, traveler_id: int) 
 async def add_traveler(
     session: AsyncSession, settings: Settings, user: User, values: TravelerInput, now: datetime
 ) -> Traveler:
-    await session.refresh(user, with_for_update={"key_share": True})
+    await lock_user(session, user.id)
     count_statement = select(func.count()).where(Traveler.user_id == user.id)
     if (await session.execute(count_statement)).scalar_one() >= MAX_TRAVELERS_PER_USER:
         message = f"A user has at most {MAX_TRAVELERS_PER_USER} travelers"

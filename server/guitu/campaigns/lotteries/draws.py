@@ -10,7 +10,7 @@ from uuid import UUID
 from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from guitu.accounts.models import User
+from guitu.accounts.service import lock_user
 from guitu.campaigns.lotteries.chances import count_remaining_chances, list_completed_tasks
 from guitu.campaigns.lotteries.models import Lottery, LotteryDraw, LotteryStyle
 from guitu.campaigns.models import Campaign, CampaignKind
@@ -35,7 +35,7 @@ async def draw_lottery(
     session: AsyncSession, slug: str, user_id: int, idempotency_key: UUID, now: datetime
 ) -> LotteryDraw:
     """Spend one chance. A repeated `idempotency_key` returns the stored draw."""
-    await session.execute(select(User.id).filter_by(id=user_id).with_for_update(key_share=True))
+    await lock_user(session, user_id)
     key = {"user_id": user_id, "idempotency_key": idempotency_key}
     statement = select(LotteryDraw).filter_by(**key).join(Campaign).where(Campaign.slug == slug)
     if stored_draw := await session.scalar(statement):

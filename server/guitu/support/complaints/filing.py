@@ -5,6 +5,7 @@ from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.accounts.models import User
+from guitu.accounts.service import lock_user
 from guitu.core.clock import get_local_date
 from guitu.core.codes import generate_numeric_code
 from guitu.core.error_codes import ErrorCode
@@ -29,7 +30,7 @@ async def file_complaint(
     session: AsyncSession, settings: Settings, user: User, body: ComplaintInput, now: datetime
 ) -> Complaint:
     """A repeated `idempotency_key` returns the first complaint, also when sent concurrently."""
-    await session.execute(select(User.id).filter_by(id=user.id).with_for_update(key_share=True))
+    await lock_user(session, user.id)
     if existing := await session.scalar(
         select(Complaint).filter_by(user_id=user.id, idempotency_key=body.idempotency_key)
     ):
