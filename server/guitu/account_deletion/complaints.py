@@ -1,10 +1,10 @@
-from sqlalchemy import delete, func, select, update
+from sqlalchemy import delete, func, select
 
 from guitu.account_deletion.models import AccountDeletion
 from guitu.core.context import AppContext
 from guitu.support.complaints.models import Complaint, ComplaintEvent
 from guitu.support.deadlines import RECORD_RETENTION_PERIOD
-from guitu.uploads.models import Upload
+from guitu.uploads.references import release_uploads
 
 
 async def delete_retained_complaints(context: AppContext) -> None:
@@ -16,6 +16,6 @@ async def delete_retained_complaints(context: AppContext) -> None:
     )
     photo_ids = select(func.unnest(ComplaintEvent.photo_ids)).join_from(ComplaintEvent, Complaint)
     async with context.open_transaction() as session:
-        is_evidence = Upload.id.in_(photo_ids.where(is_due))
-        await session.execute(update(Upload).where(is_evidence).values(expires_at=now))
+        evidence_ids = (await session.scalars(photo_ids.where(is_due))).all()
         await session.execute(delete(Complaint).where(is_due))
+        await release_uploads(session, evidence_ids, now)

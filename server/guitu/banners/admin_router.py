@@ -1,5 +1,4 @@
 import secrets
-from collections.abc import Iterable
 from typing import Annotated
 from uuid import UUID
 
@@ -28,9 +27,9 @@ from guitu.core.pagination import CountedPage
 from guitu.core.schemas import RowId
 from guitu.core.settings import Settings
 from guitu.core.versions import advance_version
-from guitu.uploads.models import Upload, UploadVisibility
+from guitu.uploads.models import Upload
 from guitu.uploads.schemas import UploadedImage
-from guitu.uploads.service import build_uploaded_image, claim_uploads
+from guitu.uploads.service import build_uploaded_image, claim_added_uploads
 
 MAX_BANNERS_PER_POSITION = 1000
 
@@ -70,7 +69,9 @@ async def create_banner(body: BannerInput, audit: Audit) -> AdminBanner:
     if row_count.scalar_one() >= MAX_BANNERS_PER_POSITION:
         message = f"position={body.position} holds at most {MAX_BANNERS_PER_POSITION} entries"
         raise ApiError(409, ErrorCode.BANNER_LIMIT_REACHED, message)
-    await _claim_new_images(audit, [body.image_id, body.selected_image_id], [])
+    await claim_added_uploads(
+        audit.session, audit.actor, [body.image_id, body.selected_image_id], []
+    )
     banner = Banner(**body.model_dump(exclude={"version"}), code=secrets.token_hex(5))
     await audit.create_row(banner)
     return AdminBanner.model_validate(banner)
@@ -81,8 +82,11 @@ async def update_banner(banner_id: RowId, body: BannerInput, audit: Audit) -> Ad
     _validate_banner(body)
     banner = await get_staff_row(audit.session, audit.actor, Banner, banner_id, lock=True)
     advance_version(banner, body.version)
-    await _claim_new_images(
-        audit, [body.image_id, body.selected_image_id], [banner.image_id, banner.selected_image_id]
+    await claim_added_uploads(
+        audit.session,
+        audit.actor,
+        [body.image_id, body.selected_image_id],
+        [banner.image_id, banner.selected_image_id],
     )
     await audit.update_row(banner, body.model_dump(exclude={"version"}))
     return AdminBanner.model_validate(banner)
@@ -107,7 +111,9 @@ async def get_admin_tab_bar_style(audit: Audit, context: Context) -> AdminTabBar
 @router.put("/tab-bar-style", status_code=204)
 async def update_tab_bar_style(body: TabBarStyleInput, audit: Audit) -> None:
     style = await get_tab_bar_style(audit.session)
-    await _claim_new_images(audit, [body.background_image_id], [style.background_image_id])
+    await claim_added_uploads(
+        audit.session, audit.actor, [body.background_image_id], [style.background_image_id]
+    )
     audit.session.add(style)
     await audit.update_row(style, dict(body))
 
@@ -120,14 +126,6 @@ def _validate_banner(body: BannerInput) -> None:
     if body.start_date and body.end_date and body.end_date < body.start_date:
         message = "end_date is before start_date"
         raise ApiError(422, ErrorCode.INVALID_SCHEDULE, message, field="end_date")
-
-
-async def _claim_new_images(
-    audit: AuditTrail, upload_ids: Iterable[UUID | None], stored_ids: list[UUID | None]
-) -> None:
-    """`stored_ids` are already claimed, possibly by another editor."""
-    new_ids = [upload_id for upload_id in upload_ids if upload_id and upload_id not in stored_ids]
-    await claim_uploads(audit.session, audit.actor, new_ids, UploadVisibility.PUBLIC)
 
 
 async def _load_image(

@@ -113,11 +113,10 @@ async def _fetch_item(
 async def _check_input(audit: AuditTrail, body: MediaInput, item: MediaItem | None) -> None:
     session = audit.session
     require_found(await session.get(Place, body.place_id), f"place_id={body.place_id}")
-    upload = None
-    if body.photo_id:
-        stored_ids = [item.photo_id] if item and item.photo_id else []
-        await claim_added_uploads(session, audit.actor, [body.photo_id], stored_ids)
-        upload = await session.get_one(Upload, body.photo_id)
+    await claim_added_uploads(
+        session, audit.actor, [body.photo_id], [item.photo_id] if item else []
+    )
+    upload = await session.get_one(Upload, body.photo_id) if body.photo_id else None
     if body.kind is MediaKind.LIVE_STREAM:
         if body.stream_url is None:
             raise ApiError(

@@ -29,7 +29,7 @@ from guitu.moderation.schemas import (
 from guitu.moderation.service import match_case
 from guitu.notifications.service import NotificationMessage, notify_user
 from guitu.outbox.service import enqueue_job
-from guitu.uploads.service import list_uploaded_images
+from guitu.uploads.service import load_image_index
 
 REPORT_LIMIT = RateLimitItemPerHour(30)
 LISTED_REPORT_COUNT = 5
@@ -102,11 +102,10 @@ async def list_moderation_cases(
         select(ContentReport).where(is_listed).order_by(ContentReport.id.desc())
     ):
         reports[report.case_id].append(ContentReportResponse.model_validate(report))
-    photo_ids = [photo_id for case in page.items for photo_id in case.photo_ids]
-    images = await list_uploaded_images(session, context.settings, photo_ids, now)
-    images_by_id = {image.id: image for image in images}
+    id_lists = (case.photo_ids for case in page.items)
+    images = await load_image_index(session, context.settings, id_lists, now)
     for case in page.items:
-        case.photos = [images_by_id[key] for key in case.photo_ids if key in images_by_id]
+        case.photos = images.list_images(case.photo_ids)
         case.report_count = len(reports[case.id])
         case.reports = reports[case.id][:LISTED_REPORT_COUNT]
     return page

@@ -12,7 +12,7 @@ from guitu.orders.models import Order, OrderLine
 from guitu.returns.models import OPEN_STATUSES, GoodsReturn, ReturnStatus
 from guitu.returns.schemas import ReturnResponse, ReturnTab
 from guitu.returns.service import can_appeal
-from guitu.uploads.service import list_uploaded_images
+from guitu.uploads.service import load_image_index
 
 IS_OPEN = GoodsReturn.status.in_(OPEN_STATUSES)
 AWAITS_STAFF = GoodsReturn.status.in_([ReturnStatus.REQUESTED, ReturnStatus.SENT_BACK])
@@ -43,9 +43,8 @@ async def list_return_page(
         limit_to_page(statement, query).options(joinedload(OrderLine.voucher))
     )
     rows = result.all()
-    photo_ids = [photo_id for row in rows for photo_id in row.GoodsReturn.photo_ids]
-    images = await list_uploaded_images(session, settings, photo_ids, now)
-    images_by_id = {image.id: image for image in images}
+    id_lists = (row.GoodsReturn.photo_ids for row in rows)
+    images = await load_image_index(session, settings, id_lists, now)
 
     def build_response(row: Row[*tuple[Any, ...]]) -> ReturnResponse:
         goods_return, order_number, line = row
@@ -54,7 +53,7 @@ async def list_return_page(
             goods_return,
             order_number=order_number,
             line=line,
-            photos=[images_by_id[photo_id] for photo_id in goods_return.photo_ids],
+            photos=images.list_images(goods_return.photo_ids),
             can_appeal=can_appeal(goods_return, now),
         )
 

@@ -12,7 +12,7 @@ from guitu.moderation.models import ModeratedType, ModerationCase, ModerationSta
 from guitu.moderation.service import match_case
 from guitu.travel_posts.models import TravelPost
 from guitu.travel_posts.schemas import TravelPostResponse
-from guitu.uploads.service import list_uploaded_images
+from guitu.uploads.service import load_image_index
 
 IS_PUBLISHED = ModerationCase.status == ModerationStatus.PUBLISHED
 SELECT_POSTS = (
@@ -32,14 +32,12 @@ async def build_post_responses(
     reader: User | None,
     now: datetime,
 ) -> list[TravelPostResponse]:
-    photo_ids = [photo_id for row in rows for photo_id in row[0].photo_ids]
-    images = await list_uploaded_images(session, settings, photo_ids, now)
-    images_by_id = {image.id: image for image in images}
+    images = await load_image_index(session, settings, (row[0].photo_ids for row in rows), now)
     return [
         build_item(
             TravelPostResponse,
             post,
-            photos=[images_by_id[photo_id] for photo_id in post.photo_ids],
+            photos=images.list_images(post.photo_ids),
             author_name=post.user.nickname,
             is_own=reader is not None and reader.id == post.user_id,
             moderation_status=status,

@@ -1,9 +1,11 @@
 """Stores photos and attaches them to records."""
 
 import asyncio
-from collections.abc import Sequence
+from collections.abc import Iterable, Mapping, Sequence
 from concurrent.futures import ThreadPoolExecutor
+from dataclasses import dataclass
 from datetime import datetime, timedelta
+from itertools import chain
 from pathlib import Path
 from typing import BinaryIO
 from uuid import UUID, uuid4
@@ -130,22 +132,39 @@ def _write_image(source: BinaryIO, directory: Path) -> EncodedImage:
 async def claim_added_uploads(
     session: AsyncSession,
     user: User,
-    upload_ids: Sequence[UUID],
-    stored_ids: Sequence[UUID],
-    visibility: UploadVisibility = UploadVisibility.PUBLIC,
+    upload_ids: Sequence[UUID | None],
+    stored_ids: Sequence[UUID | None],
 ) -> None:
-    """Claim those of `upload_ids` that an edit adds to a row's `stored_ids`."""
-    added_ids = [upload_id for upload_id in upload_ids if upload_id not in stored_ids]
-    await claim_uploads(session, user, added_ids, visibility)
+    """Claim the public `upload_ids` that an edit adds to a row's `stored_ids`."""
+    added_ids = [upload_id for upload_id in upload_ids if upload_id and upload_id not in stored_ids]
+    await claim_uploads(session, user, added_ids, UploadVisibility.PUBLIC)
+
+
+@dataclass(frozen=True)
+class ImageIndex:
+    images_by_id: Mapping[UUID, UploadedImage]
+
+    def list_images(self, upload_ids: Iterable[UUID]) -> list[UploadedImage]:
+        """Keep the order of `upload_ids`, and skip an upload that has been deleted."""
+        return [self.images_by_id[key] for key in upload_ids if key in self.images_by_id]
+
+
+async def load_image_index(
+    session: AsyncSession, settings: Settings, id_lists: Iterable[Sequence[UUID]], now: datetime
+) -> ImageIndex:
+    """Describe the uploads of several rows with one query. Check the reader's access first."""
+    upload_ids = set(chain.from_iterable(id_lists))
+    if not upload_ids:
+        return ImageIndex({})
+    uploads = await session.scalars(select(Upload).where(Upload.id.in_(upload_ids)))
+    return ImageIndex({item.id: build_uploaded_image(settings, item, now) for item in uploads})
 
 
 async def list_uploaded_images(
     session: AsyncSession, settings: Settings, upload_ids: Sequence[UUID], now: datetime
 ) -> list[UploadedImage]:
     """Describe the uploads in the order of `upload_ids`. Check the reader's access first."""
-    uploads = await session.scalars(select(Upload).where(Upload.id.in_(upload_ids)))
-    images = {upload.id: build_uploaded_image(settings, upload, now) for upload in uploads}
-    return [images[upload_id] for upload_id in upload_ids if upload_id in images]
+    return (await load_image_index(session, settings, [upload_ids], now)).list_images(upload_ids)
 
 
 async def list_own_uploads(

@@ -30,8 +30,10 @@ from guitu.places.indexing import index_places
 from guitu.places.models import Place
 from guitu.places.opening_hours import OpeningHours
 from guitu.regions.models import District, DistrictLevel
-from guitu.uploads.models import Upload, UploadVisibility
-from guitu.uploads.service import build_uploaded_image, claim_uploads
+from guitu.uploads.service import (
+    claim_added_uploads,
+    list_uploaded_images,
+)
 
 router = APIRouter(prefix="/admin/places", tags=["console"])
 
@@ -71,14 +73,12 @@ async def list_place_rows(
 async def get_place_record(
     place: RequestedPlace, session: DatabaseSession, context: Context, now: CurrentTime
 ) -> PlaceRecord:
-    uploads = await session.scalars(select(Upload).where(Upload.id.in_(place.photo_ids)))
-    photos = [build_uploaded_image(context.settings, upload, now) for upload in uploads]
     return build_item(
         PlaceRecord,
         place,
         merchant_name=await session.scalar(select(Merchant.name).filter_by(id=place.merchant_id)),
         exit_place_name=await session.scalar(select(Place.name).filter_by(id=place.exit_place_id)),
-        photos=sorted(photos, key=lambda photo: place.photo_ids.index(photo.id)),
+        photos=await list_uploaded_images(session, context.settings, place.photo_ids, now),
     )
 
 
@@ -117,8 +117,7 @@ async def _build_values(
         raise ApiError(422, ErrorCode.INVALID_INPUT, message, field="county_code")
     if body.exit_place_id is not None and body.exit_place_id != place.exit_place_id:
         await get_staff_row(session, staff, Place, body.exit_place_id)
-    added_photo_ids = [key for key in body.photo_ids if key not in place.photo_ids]
-    await claim_uploads(session, staff, added_photo_ids, UploadVisibility.PUBLIC)
+    await claim_added_uploads(session, staff, body.photo_ids, place.photo_ids)
 
     values = body.model_dump(exclude={"version", "merchant_id"})
     if staff.role is Role.ADMIN:

@@ -10,7 +10,7 @@ from guitu.core.grids import build_item
 from guitu.core.pagination import Page, PageQuery, build_page, limit_to_page
 from guitu.core.settings import Settings
 from guitu.core.tokens import sign_token
-from guitu.uploads.service import list_uploaded_images
+from guitu.uploads.service import load_image_index
 from guitu.uploads.signatures import SIGNATURE_LIFETIME
 
 SIGNATURE_PURPOSE = "study-report-document"
@@ -38,17 +38,14 @@ async def list_report_page(
     """The page has signed URLs, so `statement` must select only what the caller may read."""
     ordered = statement.order_by(StudyReport.id.desc())
     reports = (await session.scalars(limit_to_page(ordered, query))).all()
-    photo_ids = [photo_id for report in reports for photo_id in report.photo_ids]
-    photos = {
-        item.id: item for item in await list_uploaded_images(session, settings, photo_ids, now)
-    }
+    images = await load_image_index(session, settings, (row.photo_ids for row in reports), now)
     return build_page(
         reports,
         query,
         lambda report: build_item(
             StudyReportResponse,
             report,
-            photos=[photos[photo_id] for photo_id in report.photo_ids],
+            photos=images.list_images(report.photo_ids),
             document_url=_build_document_url(settings, report, now),
         ),
     )

@@ -14,7 +14,7 @@ from guitu.orders.queries import get_own_order
 from guitu.support.chat.models import ChatMessage, Conversation
 from guitu.support.chat.schemas import ChatHistory, ChatMessageInput, ChatMessageResponse
 from guitu.uploads.models import UploadVisibility
-from guitu.uploads.service import claim_uploads, list_uploaded_images
+from guitu.uploads.service import claim_uploads, load_image_index
 
 SERVICE_OPENS_AT = time(9)
 SERVICE_CLOSES_AT = time(21)
@@ -113,16 +113,14 @@ async def load_history(
     statement = statement.order_by(ChatMessage.id.desc()).limit(HISTORY_PAGE_SIZE + 1)
     rows = (await session.scalars(statement)).all()
     messages = rows[:HISTORY_PAGE_SIZE][::-1]
-    photo_ids = [photo_id for message in messages for photo_id in message.photo_ids]
-    images = await list_uploaded_images(session, settings, photo_ids, now) if photo_ids else []
-    images_by_id = {image.id: image for image in images}
+    images = await load_image_index(session, settings, (row.photo_ids for row in messages), now)
     return ChatHistory(
         messages=[
             build_item(
                 ChatMessageResponse,
                 message,
                 is_from_agent=message.agent_id is not None,
-                photos=[images_by_id[key] for key in message.photo_ids if key in images_by_id],
+                photos=images.list_images(message.photo_ids),
             )
             for message in messages
         ],

@@ -21,7 +21,7 @@ from guitu.support.complaints.schemas import (
 )
 from guitu.support.complaints.workflow import get_mediation_due_date
 from guitu.support.deadlines import WorkingCalendar, load_calendar
-from guitu.uploads.service import list_uploaded_images
+from guitu.uploads.service import load_image_index
 
 EVIDENCE_EVENT_TYPES = (ComplaintEventType.SUBMITTED, ComplaintEventType.SUPPLEMENTED)
 
@@ -49,15 +49,14 @@ async def build_detail(
     is_for_merchant: bool = False,
 ) -> ComplaintDetail:
     """Every party gets the same events. The merchant's omit the evidence that was not shared."""
+    statement = select(ComplaintEvent).filter_by(complaint_id=complaint.id)
+    rows = (await session.scalars(statement.order_by(ComplaintEvent.id))).all()
+    images = await load_image_index(session, settings, (row.photo_ids for row in rows), now)
     events = []
-    for event in await session.scalars(
-        select(ComplaintEvent).filter_by(complaint_id=complaint.id).order_by(ComplaintEvent.id)
-    ):
+    for event in rows:
         is_private = event.type in EVIDENCE_EVENT_TYPES and event.id > complaint.shared_event_id
         is_hidden = is_for_merchant and is_private
-        photos = []
-        if event.photo_ids and not is_hidden:
-            photos = await list_uploaded_images(session, settings, event.photo_ids, now)
+        photos = [] if is_hidden else images.list_images(event.photo_ids)
         note = "" if is_hidden else event.note
         events.append(build_item(ComplaintEventResponse, event, note=note, photos=photos))
     detail = build_item(
