@@ -6,6 +6,7 @@ from guitu.accounts.staff import (
     MerchantOperator,
     get_staff_row,
 )
+from guitu.audit.trail import Audit
 from guitu.closures.schemas import ClosureDates, ClosurePreview, ClosureRequest, ClosureResponse
 from guitu.closures.service import (
     build_closure_preview,
@@ -42,19 +43,12 @@ async def preview_closure(
 
 @router.post("/places/{place_id}/closures", status_code=204)
 async def create_closure(
-    place_id: RowId,
-    body: ClosureRequest,
-    staff: MerchantOperator,
-    session: DatabaseSession,
-    now: CurrentTime,
+    place_id: RowId, body: ClosureRequest, staff: MerchantOperator, audit: Audit
 ) -> None:
     """Stop sales at once. The worker then refunds and notifies."""
-    place = await get_staff_row(session, staff, Place, place_id)
-    await start_closure(session, staff, place, body, now)
+    await start_closure(audit, await get_staff_row(audit.session, staff, Place, place_id), body)
 
 
 @router.post("/closures/{closure_id}/lifting", status_code=204)
-async def lift_closure(
-    closure_id: RowId, staff: MerchantOperator, session: DatabaseSession, now: CurrentTime
-) -> None:
-    await end_closure(session, staff, closure_id, now)
+async def lift_closure(closure_id: RowId, _: MerchantOperator, audit: Audit) -> None:
+    await end_closure(audit, closure_id)

@@ -8,7 +8,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.accounts.models import User
 from guitu.accounts.staff import match_merchant
 from guitu.audit.models import AuditAction
-from guitu.audit.service import record_audit_entry
+from guitu.audit.trail import AuditTrail
 from guitu.catalog.statistics import refresh_place_statistics
 from guitu.closures.schemas import (
     AffectedOrder,
@@ -98,16 +98,15 @@ async def build_closure_preview(
     )
 
 
-async def start_closure(
-    session: AsyncSession, staff: User, place: Place, request: ClosureRequest, now: datetime
-) -> None:
+async def start_closure(audit: AuditTrail, place: Place, request: ClosureRequest) -> None:
+    session, now = audit.session, audit.now
     await lock_place_sales(session, place.id)
     await _check_dates(session, place, request, now)
     values = request.model_dump() | {"place_id": place.id}
-    closure = Closure(**values, created_by_id=staff.id, created_at=now)
+    closure = Closure(**values, created_by_id=audit.actor.id, created_at=now)
     session.add(closure)
     await session.flush()
-    record_audit_entry(session, staff, AuditAction.CREATE, closure, now, before=None, after=values)
+    audit.record_action(AuditAction.CREATE, closure, after=values)
     enqueue_job(session, "settle_closure", {"closure_id": closure.id})
     await refresh_place_statistics(session, [place.id], now)
 
@@ -125,12 +124,13 @@ async def _check_dates(
             raise ApiError(409, ErrorCode.CLOSURE_OVERLAP, message, field="start_date")
 
 
-async def end_closure(session: AsyncSession, staff: User, closure_id: int, now: datetime) -> None:
+async def end_closure(audit: AuditTrail, closure_id: int) -> None:
     """Resume sales. It waits for the refunds, or they could reach the orders that follow."""
+    session, now = audit.session, audit.now
     rows = await session.execute(
         select(Closure, PENDING_ORDER_COUNT)
         .join(Place)
-        .where(Closure.id == closure_id, match_merchant(staff, Place.merchant_id))
+        .where(Closure.id == closure_id, match_merchant(audit.actor, Place.merchant_id))
         .with_for_update(of=Closure)
     )
     closure, pending_order_count = require_found(rows.first(), f"closure_id={closure_id}")
@@ -140,9 +140,7 @@ async def end_closure(session: AsyncSession, staff: User, closure_id: int, now: 
     if closure.lifted_at is None:
         closure.lifted_at = now
         before, after = {"lifted_at": None}, {"lifted_at": now}
-        record_audit_entry(
-            session, staff, AuditAction.LIFT_CLOSURE, closure, now, before=before, after=after
-        )
+        audit.record_action(AuditAction.LIFT_CLOSURE, closure, before=before, after=after)
         await refresh_place_statistics(session, [closure.place_id], now)
 
 

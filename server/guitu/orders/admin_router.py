@@ -4,8 +4,8 @@ from fastapi import APIRouter, Query
 
 from guitu.accounts.staff import OrderHandler
 from guitu.audit.models import AuditAction
-from guitu.audit.service import record_audit_entry
-from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
+from guitu.audit.trail import Audit
+from guitu.core.dependencies import Context, DatabaseSession
 from guitu.core.errors import require_found
 from guitu.core.pagination import CountedPage
 from guitu.core.schemas import RowId
@@ -56,18 +56,14 @@ async def reveal_document_number(
     staff: OrderHandler,
     session: DatabaseSession,
     context: Context,
-    now: CurrentTime,
+    audit: Audit,
 ) -> RevealedDocument:
     order = await admin_queries.load_staff_order(session, staff, order_number)
     line = admin_queries.get_visible_line(staff, order, line_id)
     ciphertext = require_found(line.encrypted_document_number, f"a document of line_id={line_id}")
-    record_audit_entry(
-        session,
-        staff,
+    audit.record_action(
         AuditAction.REVEAL_DOCUMENT,
         line,
-        now,
-        before=None,
         after={"order_number": order.number, "traveler_name": line.traveler_name},
         reason=body.reason,
     )

@@ -7,7 +7,7 @@ from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.audit.models import AuditAction
-from guitu.audit.service import record_audit_entry
+from guitu.audit.trail import AuditTrail
 from guitu.check_ins.service import record_check_in
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
@@ -90,12 +90,9 @@ async def _admit_voucher(
 ) -> None:
     order, line, voucher = entry
     if evaluate_line(line, attempt.now) is RedemptionResult.WRONG_TIME:
-        record_audit_entry(
-            session,
-            attempt.clerk,
+        AuditTrail(session, attempt.clerk, attempt.now).record_action(
             AuditAction.OVERRIDE_TIME_SLOT,
             voucher,
-            attempt.now,
             before={
                 "status": line.status,
                 "start_time": line.start_time,

@@ -2,7 +2,7 @@ from fastapi import APIRouter
 
 from guitu.accounts.staff import OrderHandler
 from guitu.audit.models import AuditAction
-from guitu.audit.service import record_audit_entry
+from guitu.audit.trail import Audit
 from guitu.check_ins.service import delete_voucher_check_in
 from guitu.core.dependencies import CurrentTime, DatabaseSession
 from guitu.core.error_codes import ErrorCode
@@ -32,6 +32,7 @@ async def undo_redemption(
     body: StaffReason,
     staff: OrderHandler,
     session: DatabaseSession,
+    audit: Audit,
     now: CurrentTime,
 ) -> None:
     """Make a wrongly scanned voucher unused again. On a closed date it is then refunded."""
@@ -41,12 +42,9 @@ async def undo_redemption(
     if line.status is not LineStatus.FULFILLED or voucher is None:
         message = f"line_id={line_id} has status={line.status} and no scan to undo"
         raise ApiError(409, ErrorCode.INVALID_ORDER_STATUS, message)
-    record_audit_entry(
-        session,
-        staff,
+    audit.record_action(
         AuditAction.UNDO_REDEMPTION,
         voucher,
-        now,
         before={"status": line.status, "redeemed_at": voucher.redeemed_at},
         after={"status": LineStatus.CONFIRMED, "order_number": order.number},
         reason=body.reason,
