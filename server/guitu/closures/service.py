@@ -21,6 +21,7 @@ from guitu.core.clock import get_local_date
 from guitu.core.date_ranges import check_date_range
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError, require_found
+from guitu.core.grids import build_item
 from guitu.core.pagination import CountedPage, PageQuery, add_total_count, build_page, limit_to_page
 from guitu.core.schemas import mask_phone_number
 from guitu.orders.models import Order, OrderLine
@@ -67,7 +68,7 @@ async def build_closure_preview(
     await _check_dates(session, place, dates, now)
     is_unpaid = Order.status == OrderStatus.PENDING_PAYMENT
     balance_fen = OrderLine.price_fen - OrderLine.discount_fen - OrderLine.refunded_fen
-    rows = await session.execute(
+    affected_orders = (
         select(
             Order.number,
             Order.contact_name,
@@ -79,23 +80,26 @@ async def build_closure_preview(
         .join(Order.lines)
         .where(match_affected_lines(place.id, dates.start_date, dates.end_date))
         .group_by(Order.id)
-        .order_by(Order.id)
     )
+    order = affected_orders.subquery().c
+    totals = await session.execute(
+        select(
+            func.count().filter(~order.is_unpaid).label("paid_order_count"),
+            func.count().filter(order.is_unpaid).label("unpaid_order_count"),
+            func.coalesce(func.sum(order.quantity).filter(~order.is_unpaid), 0).label(
+                "voucher_count"
+            ),
+            func.coalesce(func.sum(order.refund_fen), 0).label("refund_fen"),
+        )
+    )
+    rows = await session.execute(affected_orders.order_by(Order.id).limit(PREVIEW_ORDER_COUNT))
     orders = [
         AffectedOrder(
             **row._asdict(), masked_contact_phone_number=mask_phone_number(row.contact_phone_number)
         )
         for row in rows
     ]
-    paid_orders = [order for order in orders if not order.is_unpaid]
-    return ClosurePreview(
-        place_name=place.name,
-        paid_order_count=len(paid_orders),
-        unpaid_order_count=len(orders) - len(paid_orders),
-        voucher_count=sum(order.quantity for order in paid_orders),
-        refund_fen=sum(order.refund_fen for order in paid_orders),
-        orders=orders[:PREVIEW_ORDER_COUNT],
-    )
+    return build_item(ClosurePreview, totals.one(), place_name=place.name, orders=orders)
 
 
 async def start_closure(audit: AuditTrail, place: Place, request: ClosureRequest) -> None:

@@ -51,6 +51,15 @@ async def test_preview_counts_paid_and_unpaid_orders(client, admin, buyer, listi
     assert preview["unpaid_order_count"] == 1
 
 
+async def test_preview_totals_include_unlisted_orders(client, admin, buyer, listing, monkeypatch):
+    monkeypatch.setattr("guitu.closures.service.PREVIEW_ORDER_COUNT", 1)
+    for _ in range(2):
+        await buyer.create_paid_order(await buyer.select_ticket(listing))
+    path = f"/admin/places/{listing.place.id}/closure-preview"
+    preview = (await client.get(path, params=DATES, headers=admin.headers)).json()
+    assert (len(preview["orders"]), preview["paid_order_count"]) == (1, 2)
+
+
 async def test_only_the_closed_place_is_refunded_despite_its_terms(
     context, buyer, listing, close_place
 ):
