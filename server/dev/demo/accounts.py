@@ -92,6 +92,16 @@ async def get_first_traveler(session: AsyncSession, user: User) -> Traveler:
     return (await session.scalars(statement)).one()
 
 
+async def list_visitors(session: AsyncSession) -> list[User]:
+    statement = select(User).where(User.username.startswith("visitor")).order_by(User.id)
+    return list(await session.scalars(statement))
+
+
+async def list_traveler_ids(session: AsyncSession, user: User) -> list[int]:
+    statement = select(Traveler.id).filter_by(user_id=user.id).order_by(Traveler.id)
+    return list(await session.scalars(statement))
+
+
 def build_resident_id(age: int, today: date) -> str:
     """Return the number of a person who is `age` today and for most of the next year.
 

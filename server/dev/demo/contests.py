@@ -5,9 +5,9 @@ from dataclasses import asdict
 from datetime import datetime, timedelta
 from itertools import product
 
-from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
+from dev.demo.accounts import list_visitors
 from guitu.accounts.models import User
 from guitu.campaigns.contests.models import Contest, ContestEntry, ContestSubject, ContestVote
 from guitu.campaigns.contests.service import describe_entry
@@ -52,11 +52,6 @@ CONTESTS = [
 ]
 # Name, value in yuan, and the number of ranks that win it.
 RANK_PRIZES = [("壮锦挂毯", 680, 1), ("坭兴陶茶具", 260, 2), ("靖西绣球", 68, 7)]
-
-
-async def list_visitors(session: AsyncSession) -> list[User]:
-    statement = select(User).where(User.username.startswith("visitor")).order_by(User.id)
-    return list(await session.scalars(statement))
 
 
 async def add_running_campaign(session: AsyncSession, now: datetime, **fields: str) -> Campaign:

@@ -6,7 +6,8 @@ from pathlib import Path
 
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from dev.demo.contests import add_running_campaign, list_visitors
+from dev.demo.accounts import list_visitors
+from dev.demo.contests import add_running_campaign
 from guitu.campaigns.models import CampaignKind
 from guitu.campaigns.quizzes.attempts import grade_attempt
 from guitu.campaigns.quizzes.models import Quiz, QuizAttempt, QuizQuestion, QuizRegistration

@@ -8,8 +8,8 @@ from datetime import datetime, timedelta
 from sqlalchemy import null, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
+from dev.demo.accounts import list_visitors
 from dev.demo.ticket_orders import POPULAR_PLACE_SLUGS
-from guitu.accounts.models import User
 from guitu.content.enums import ArticleColumn
 from guitu.content.models import Article
 from guitu.core.context import AppContext
@@ -77,8 +77,7 @@ APOLOGY = "抱歉让你久等了。节假日我们会增开通道，也欢迎工
 async def seed_reviews(session: AsyncSession, context: AppContext) -> None:
     now = context.integrations.clock.get_time()
     generator = random.Random(0)
-    is_visitor = User.username.startswith("visitor")
-    user_ids = (await session.scalars(select(User.id).where(is_visitor).order_by(User.id))).all()
+    user_ids = [user.id for user in await list_visitors(session)]
     places = await session.scalars(
         select(Place)
         .filter_by(kind=PlaceKind.SCENIC, status=PublicationStatus.PUBLISHED)

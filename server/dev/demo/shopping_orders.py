@@ -5,7 +5,7 @@ from datetime import datetime, timedelta
 from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from dev.demo.accounts import get_demo_user
+from dev.demo.accounts import get_demo_user, list_traveler_ids
 from dev.demo.orders import create_paid_demo_order
 from dev.demo.sellers import get_demo_product
 from guitu.accounts.models import Role, User
@@ -22,7 +22,6 @@ from guitu.returns.service import open_return
 from guitu.shipments.models import Carrier
 from guitu.shipments.schemas import Waybill
 from guitu.shipments.service import append_tracking_event, receive_line, ship_line
-from guitu.travelers.models import Traveler
 
 ADDRESS = AddressInput(
     recipient_name="韦晓岚",
@@ -73,9 +72,7 @@ async def _ship_order(session: AsyncSession, order: Order, shipped_at: datetime)
 
 
 async def _seed_bookings(session: AsyncSession, user: User, now: datetime) -> None:
-    family = list(
-        await session.scalars(select(Traveler.id).filter_by(user_id=user.id).order_by(Traveler.id))
-    )
+    family = await list_traveler_ids(session, user)
     tour = await get_demo_product(session, "桂林山水精华三日游")
     departure, *_ = await _list_later_stock(session, tour, now + timedelta(days=24))
     assert departure.date is not None

@@ -8,7 +8,7 @@ from sqlalchemy import literal, select
 from sqlalchemy.dialects.postgresql import insert
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from dev.demo.accounts import build_resident_id, get_demo_user
+from dev.demo.accounts import build_resident_id, get_demo_user, list_traveler_ids
 from dev.demo.orders import (
     create_demo_order,
     create_paid_demo_order,
@@ -22,7 +22,7 @@ from guitu.checkout.selections import OrderSelection, TicketSelection
 from guitu.core.clock import combine_local_time, get_local_date
 from guitu.core.context import AppContext
 from guitu.places.models import Place
-from guitu.travelers.models import DocumentType, Traveler
+from guitu.travelers.models import DocumentType
 from guitu.travelers.schemas import TravelerInput
 from guitu.travelers.service import add_traveler
 
@@ -98,9 +98,7 @@ async def _seed_traveler_orders(
     session: AsyncSession, selector: TicketSelector, now: datetime
 ) -> None:
     user = await get_demo_user(session, Role.TRAVELER)
-    family = list(
-        await session.scalars(select(Traveler.id).filter_by(user_id=user.id).order_by(Traveler.id))
-    )
+    family = await list_traveler_ids(session, user)
     couple = family[:2]
 
     selections = await selector.select_ticket("longji-terraces", -6, family)

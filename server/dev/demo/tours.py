@@ -16,7 +16,7 @@ from guitu.core.clock import get_local_date
 from guitu.core.context import AppContext
 from guitu.merchants.models import BusinessType
 from guitu.places.models import Place, PlaceCategory, PlaceTheme
-from guitu.regions.bundled_data import read_districts
+from guitu.regions.bundled_data import get_short_name
 
 POOL_NAME = "团位"
 DEPARTURE_DAY_COUNT = 45
@@ -62,7 +62,7 @@ async def seed_tours(session: AsyncSession, context: AppContext) -> None:
 def _plan_tour(
     venue: Place, stops: list[PlaceRecord], theme: PlaceTheme, title: str, category: TourCategory
 ) -> tuple[Product, list[VariantPlan]]:
-    city_name = read_districts()[venue.city_code].short_name
+    city_name = get_short_name(venue.city_code)
     night_count = len(stops) - 1
     days = [
         ItineraryDay(

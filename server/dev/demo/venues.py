@@ -5,7 +5,7 @@ from datetime import timedelta
 from sqlalchemy import select, text
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from dev.demo.accounts import get_demo_user
+from dev.demo.accounts import get_demo_user, list_traveler_ids
 from dev.demo.dishes import DATA_DIRECTORY
 from dev.demo.orders import create_paid_demo_order
 from dev.demo.venue_plans import (
@@ -37,8 +37,7 @@ from guitu.core.context import AppContext
 from guitu.merchants.models import Merchant
 from guitu.places.indexing import index_places
 from guitu.places.models import Place, PlaceKind
-from guitu.regions.bundled_data import read_district_names
-from guitu.travelers.models import Traveler
+from guitu.regions.bundled_data import get_short_name
 
 STOCK_DAY_COUNT = 90
 UNDATED_STOCK_COUNT = 500
@@ -82,22 +81,20 @@ async def _list_neighborhoods(session: AsyncSession) -> list[tuple[Neighborhood,
     ]
 
 
-def _get_city_name(place: Place) -> str:
-    return read_district_names()[place.city_code].short_name
-
-
 async def seed_venues(session: AsyncSession, context: AppContext) -> None:
     venues: list[VenuePlan] = []
     outlets: dict[str, VenuePlan] = {}
     for area, star_rating in await _list_neighborhoods(session):
         venues += [plan_hotel(area, star_rating), *plan_restaurants(area)]
-        city_name = _get_city_name(area.sight)
+        city_name = get_short_name(area.sight.city_code)
         if city_name not in outlets and "island" not in area.sight.themes:
             outlets[city_name] = plan_rental_outlet(area, city_name)
     venues += outlets.values()
 
     places = [venue.place for venue in venues]
-    names = [MERCHANT_NAMES[place.kind].format(city=_get_city_name(place)) for place in places]
+    names = [
+        MERCHANT_NAMES[place.kind].format(city=get_short_name(place.city_code)) for place in places
+    ]
     merchants = {name: Merchant(name=name) for name in names}
     session.add_all(merchants.values())
     await session.flush()
@@ -185,8 +182,7 @@ async def seed_venue_orders(session: AsyncSession, context: AppContext) -> None:
     """One paid order of each kind for the demo traveler."""
     now = context.integrations.clock.get_time()
     user = await get_demo_user(session, Role.TRAVELER)
-    travelers = select(Traveler.id).filter_by(user_id=user.id).order_by(Traveler.id)
-    couple = list(await session.scalars(travelers.limit(2)))
+    couple = (await list_traveler_ids(session, user))[:2]
     start_date = get_local_date(now) + timedelta(days=14)
     end_date = start_date + timedelta(days=2)
 

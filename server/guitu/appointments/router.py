@@ -1,6 +1,6 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Path, Query
+from fastapi import APIRouter, Query
 from sqlalchemy import func, select
 from sqlalchemy.orm import aliased
 
@@ -28,16 +28,14 @@ from guitu.core.http_caching import PUBLIC_READ
 from guitu.core.pagination import Page, PageQuery, build_page, limit_to_page
 from guitu.core.schemas import RowId
 from guitu.places.closures import list_closures_in_force
-from guitu.places.models import Place, PlaceCategory, PublicationStatus
+from guitu.places.lookup import CULTURAL_VENUE_CATEGORIES, PUBLISHED_PLACES, PlaceSlug
+from guitu.places.models import Place
 from guitu.places.queries import POPULARITY_ORDER, match_name
 from guitu.regions.models import REGION_CODE
 from guitu.travelers.models import Traveler
 
-IS_VENUE = Place.category.in_(
-    [PlaceCategory.MUSEUM, PlaceCategory.MEMORIAL, PlaceCategory.CULTURAL_VENUE]
-)
-SELECT_PLACES = select(Place).where(Place.status == PublicationStatus.PUBLISHED, HAS_APPOINTMENTS)
-
+IS_VENUE = Place.category.in_(CULTURAL_VENUE_CATEGORIES)
+SELECT_PLACES = PUBLISHED_PLACES.where(HAS_APPOINTMENTS)
 _OTHER_ENTRY = aliased(WaitlistEntry)
 POSITION = select(func.count()).where(
     _OTHER_ENTRY.inventory_id == WaitlistEntry.inventory_id,
@@ -86,7 +84,7 @@ async def list_appointment_places(
 
 @router.get("/appointment-places/{place_slug}")
 async def get_appointment_place(
-    place_slug: Annotated[str, Path(max_length=200)],
+    place_slug: PlaceSlug,
     session: DatabaseSession,
     user: OptionalUser,
     now: CurrentTime,

@@ -1,6 +1,6 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Path, Query
+from fastapi import APIRouter, Query
 
 from guitu.catalog.availability import list_date_availability
 from guitu.catalog.products import get_product_detail, get_published_product
@@ -11,6 +11,7 @@ from guitu.core.dependencies import CurrentTime, DatabaseSession
 from guitu.core.http_caching import PUBLIC_READ
 from guitu.core.pagination import Page
 from guitu.core.schemas import RowId
+from guitu.places.lookup import PlaceSlug
 
 router = APIRouter(tags=["catalog"])
 
@@ -24,7 +25,7 @@ async def list_scenic_places(
 
 @router.get("/scenic-places/{place_slug}", dependencies=PUBLIC_READ)
 async def get_scenic_place(
-    place_slug: Annotated[str, Path(max_length=200)], session: DatabaseSession, now: CurrentTime
+    place_slug: PlaceSlug, session: DatabaseSession, now: CurrentTime
 ) -> ScenicDetailResponse:
     return await get_scenic_detail(session, place_slug, now)
 

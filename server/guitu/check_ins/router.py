@@ -18,9 +18,9 @@ from guitu.core.errors import require_found
 from guitu.core.geometry import Coordinates, compute_distance_meters
 from guitu.core.grids import build_item
 from guitu.core.pagination import Page, PageQuery, build_page, limit_to_page
-from guitu.destinations.router import read_city_profiles
+from guitu.destinations.profiles import read_city_profiles
 from guitu.places.models import Place, PublicationStatus
-from guitu.regions.bundled_data import read_districts
+from guitu.regions.bundled_data import get_short_name
 
 router = APIRouter(prefix="/check-ins", tags=["check-ins"])
 
@@ -68,7 +68,7 @@ async def list_collected_cities(user: CurrentUser, session: DatabaseSession) -> 
     cities = [
         CollectedCity(
             code=profile.code,
-            name=read_districts()[profile.code].short_name,
+            name=get_short_name(profile.code),
             cover=profile.cover,
             place_count=place_counts.get(profile.code, 0),
         )

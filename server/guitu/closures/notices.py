@@ -16,13 +16,13 @@ from guitu.core.geometry import compute_distance_meters
 from guitu.notifications.service import NotificationMessage
 from guitu.orders.models import Order, OrderLine
 from guitu.places.closures import IS_IN_FORCE, Closure
-from guitu.places.models import Place, PlaceCategory, PlaceKind
+from guitu.places.lookup import CULTURAL_VENUE_CATEGORIES
+from guitu.places.models import Place, PlaceKind
 from guitu.places.queries import select_nearest_places, select_published_places
 from guitu.spreadsheets.writer import convert_to_yuan
 
 SUGGESTION_COUNT = 3
 MAX_SUGGESTION_DISTANCE_METERS = 80_000
-INDOOR_CATEGORIES = (PlaceCategory.MUSEUM, PlaceCategory.MEMORIAL, PlaceCategory.CULTURAL_VENUE)
 
 
 async def describe_indoor_places(
@@ -32,7 +32,7 @@ async def describe_indoor_places(
         IS_IN_FORCE, Closure.start_date <= closure.end_date, Closure.end_date >= closure.start_date
     )
     candidates = select_published_places(PlaceKind.SCENIC).where(
-        Place.category.in_(INDOOR_CATEGORIES), Place.id.not_in(closed_place_ids)
+        Place.category.in_(CULTURAL_VENUE_CATEGORIES), Place.id.not_in(closed_place_ids)
     )
     statement = select_nearest_places(candidates, place.coordinates, SUGGESTION_COUNT)
     descriptions = []

@@ -15,12 +15,11 @@ from guitu.catalog.options_router import RowOption
 from guitu.core.grids import build_item
 from guitu.core.schemas import ResponseModel
 from guitu.places.indexing import get_place_path
-from guitu.places.models import Place, PublicationStatus
-from guitu.regions.bundled_data import read_district_names
+from guitu.places.lookup import IS_PLACE_PUBLISHED, PUBLISHED_PLACES
+from guitu.places.models import Place
+from guitu.regions.bundled_data import get_short_name
 from guitu.storefront.queries import LISTED_PRICE_FEN
 
-IS_PLACE_PUBLISHED = Place.status == PublicationStatus.PUBLISHED
-PUBLISHED_PLACES = select(Place).where(IS_PLACE_PUBLISHED)
 PUBLISHED_PRODUCTS = (
     select(Product)
     .outerjoin(Product.place)
@@ -49,11 +48,11 @@ class LinkedRows(ResponseModel):
 
 
 def get_city_name(city_code: str | None) -> str | None:
-    return read_district_names()[city_code].short_name if city_code else None
+    return get_short_name(city_code) if city_code else None
 
 
 def build_place_card(place: Place) -> ContentCard:
-    area_name = f"{get_city_name(place.city_code)} · {get_city_name(place.county_code)}"
+    area_name = f"{get_short_name(place.city_code)} · {get_short_name(place.county_code)}"
     return build_item(ContentCard, place, path=get_place_path(place), area_name=area_name)
 
 

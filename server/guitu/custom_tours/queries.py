@@ -13,7 +13,7 @@ from guitu.custom_tours.schemas import (
     CustomTourSummary,
 )
 from guitu.orders.models import HOLDS_ADMISSION, Order, OrderLine
-from guitu.regions.bundled_data import read_districts
+from guitu.regions.bundled_data import get_short_name
 
 ORDER_NUMBER = (
     select(Order.number)
@@ -37,7 +37,7 @@ def build_summary(request: CustomTourRequest, order_number: str | None) -> Custo
         CustomTourSummary,
         request,
         status=CustomTourStatus.ORDERED if order_number else request.status,
-        city_names=[read_districts()[code].short_name for code in request.city_codes],
+        city_names=[get_short_name(code) for code in request.city_codes],
         order_number=order_number,
     )
 

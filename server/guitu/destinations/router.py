@@ -1,41 +1,23 @@
-from functools import cache
-from pathlib import Path
-
 from fastapi import APIRouter
 from sqlalchemy import func, select
 
-from guitu.core.bundled_data import read_csv_rows
 from guitu.core.dependencies import DatabaseSession
 from guitu.core.http_caching import PUBLIC_READ
-from guitu.core.schemas import ResponseModel
+from guitu.destinations.profiles import CityProfile, read_city_profiles
 from guitu.places.models import Place, PlaceKind
 from guitu.places.queries import select_published_places
-from guitu.regions.bundled_data import read_districts
+from guitu.regions.bundled_data import get_short_name
 from guitu.regions.models import REGION_CODE, District
 
-DESTINATIONS_PATH = Path(__file__).parent / "data" / "destinations.csv"
 MAX_SCENIC_COUNT = 1000
 
 router = APIRouter(tags=["destinations"])
-
-
-class CityProfile(ResponseModel):
-    code: str
-    cover: str
-    tagline: str
-    introduction: str
-    best_season: str
 
 
 class Destination(CityProfile):
     name: str
     scenic_count: int
     """Counting stops at 1,000."""
-
-
-@cache
-def read_city_profiles() -> list[CityProfile]:
-    return [CityProfile.model_validate(row) for row in read_csv_rows(DESTINATIONS_PATH)]
 
 
 @router.get("/destinations", dependencies=PUBLIC_READ)
@@ -50,7 +32,7 @@ async def list_destinations(session: DatabaseSession) -> list[Destination]:
     return [
         Destination(
             **dict(profile),
-            name=read_districts()[profile.code].short_name,
+            name=get_short_name(profile.code),
             scenic_count=scenic_counts[profile.code],
         )
         for profile in read_city_profiles()

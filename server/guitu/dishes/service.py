@@ -6,7 +6,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.core.grids import build_item, match_filter, match_keyword
 from guitu.dishes.models import Dish
 from guitu.dishes.schemas import DishQuery, DishResponse
-from guitu.regions.bundled_data import read_district_names
+from guitu.regions.bundled_data import get_short_name
 from guitu.search_index.models import SearchType
 from guitu.search_index.service import SearchEntry, upsert_search_documents
 
@@ -20,9 +20,7 @@ def select_dishes(query: DishQuery) -> Select[Dish]:
 
 
 def build_dish_response(dish: Dish) -> DishResponse:
-    return build_item(
-        DishResponse, dish, city_name=read_district_names()[dish.city_code].short_name
-    )
+    return build_item(DishResponse, dish, city_name=get_short_name(dish.city_code))
 
 
 async def index_dishes(session: AsyncSession, dishes: Sequence[Dish]) -> None:

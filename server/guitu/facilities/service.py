@@ -2,21 +2,19 @@ from sqlalchemy import Float, func, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.core.geometry import Coordinates, compute_distance_meters
-from guitu.core.grids import match_filter
+from guitu.core.grids import build_item, match_filter
 from guitu.core.pagination import Page, build_page, limit_to_page
 from guitu.facilities.models import Facility
-from guitu.facilities.schemas import FacilityQuery, FacilityResponse, NearbyFacility
+from guitu.facilities.schemas import FacilityQuery, NearbyFacility
 
 
 async def list_nearby_facilities(
     session: AsyncSession, query: FacilityQuery
 ) -> Page[NearbyFacility]:
-    def build_item(facility: Facility) -> NearbyFacility:
+    def build_facility(facility: Facility) -> NearbyFacility:
         position = Coordinates(facility.latitude, facility.longitude)
-        return NearbyFacility(
-            **dict(FacilityResponse.model_validate(facility)),
-            distance_meters=compute_distance_meters(query.origin, position),
-        )
+        distance_meters = compute_distance_meters(query.origin, position)
+        return build_item(NearbyFacility, facility, distance_meters=distance_meters)
 
     vector = func.to_unit_vector(Facility.latitude, Facility.longitude)
     chord_length = vector.op("<->", return_type=Float)(func.to_unit_vector(*query.origin))
@@ -27,4 +25,4 @@ async def list_nearby_facilities(
         .order_by(chord_length, Facility.id)
     )
     facilities = await session.scalars(limit_to_page(statement, query))
-    return build_page(facilities.all(), query, build_item)
+    return build_page(facilities.all(), query, build_facility)

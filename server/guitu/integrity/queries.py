@@ -15,7 +15,7 @@ from guitu.integrity.grades import (
 from guitu.integrity.models import CreditRecord, TourGuide
 from guitu.integrity.schemas import BusinessSummary, CreditRecordResponse, TourGuideResponse
 from guitu.merchants.models import Merchant
-from guitu.regions.bundled_data import read_districts
+from guitu.regions.bundled_data import get_short_name
 
 SELECT_CREDIT_RECORDS = select(CreditRecord, Merchant.name).join(Merchant)
 
@@ -54,6 +54,6 @@ def build_tour_guide(guide: TourGuide, today: date) -> TourGuideResponse:
     return build_item(
         TourGuideResponse,
         guide,
-        city_name=read_districts()[guide.city_code].short_name,
+        city_name=get_short_name(guide.city_code),
         is_license_valid=guide.license_expires_on >= today,
     )

@@ -8,13 +8,14 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.core.geometry import Coordinates
 from guitu.core.grids import match_keyword
 from guitu.facilities.directory import read_transport_hubs
-from guitu.maps.points import PUBLISHED_PLACES, list_nearest_place_points
+from guitu.maps.points import list_nearest_place_points
 from guitu.maps.schemas import (
     GeocodingQuery,
     NamedPoint,
     ReverseGeocodingQuery,
     ReverseGeocodingResult,
 )
+from guitu.places.lookup import PUBLISHED_PLACES
 from guitu.places.models import Place, PlaceKind
 from guitu.places.queries import POPULARITY_ORDER
 from guitu.regions.areas import find_area

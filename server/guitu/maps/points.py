@@ -3,6 +3,7 @@
 from sqlalchemy import ColumnElement, Select, exists, func, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
+from guitu.catalog.venues.lists import IS_FOOD_PLACE
 from guitu.core.geometry import Coordinates, compute_distance_meters
 from guitu.core.grids import match_filter
 from guitu.facilities.directory import list_nearby_hubs
@@ -12,18 +13,17 @@ from guitu.facilities.service import list_nearby_facilities
 from guitu.guides.models import GuideStop
 from guitu.maps.schemas import MapCategory, MapPoint, MapPointQuery
 from guitu.places.indexing import get_place_path
-from guitu.places.models import Place, PlaceCategory, PlaceKind, PublicationStatus
+from guitu.places.lookup import PUBLISHED_PLACES
+from guitu.places.models import Place, PlaceKind
 from guitu.places.queries import select_nearest_places
 
 MAX_PLACE_COUNT = 200
 MAX_FACILITY_COUNT = 100
 
-PUBLISHED_PLACES = select(Place).where(Place.status == PublicationStatus.PUBLISHED)
-IS_FOOD = Place.category == PlaceCategory.FOOD_STREET
 PLACE_CONDITIONS: dict[MapCategory, ColumnElement[bool]] = {
-    MapCategory.SCENIC: (Place.kind == PlaceKind.SCENIC) & ~IS_FOOD,
+    MapCategory.SCENIC: (Place.kind == PlaceKind.SCENIC) & ~IS_FOOD_PLACE,
     MapCategory.NARRATED: exists().where(GuideStop.place_id == Place.id),
-    MapCategory.FOOD: IS_FOOD | (Place.kind == PlaceKind.RESTAURANT),
+    MapCategory.FOOD: IS_FOOD_PLACE,
 }
 
 

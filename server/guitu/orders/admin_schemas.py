@@ -10,8 +10,6 @@ from guitu.core.schemas import CalendarDate, Normalized, RequestModel, ResponseM
 from guitu.orders.schemas import OrderLineResponse, RefundResponse
 from guitu.orders.statuses import OrderEventType, OrderStatus
 
-Keyword = Annotated[str, Field(min_length=1, max_length=100), Normalized]
-
 
 class StaffOrderTab(StrEnum):
     PENDING_PAYMENT = auto()
@@ -33,7 +31,7 @@ class StaffOrderQuery(GridQuery):
 
 
 class OrderSearch(RequestModel):
-    text: Keyword
+    text: Annotated[str, Field(min_length=1, max_length=100), Normalized]
 
 
 class OrderSearchFilter(ResponseModel):

@@ -24,6 +24,7 @@ from guitu.places.models import (
     ScenicLevel,
 )
 from guitu.places.opening_hours import IsoWeekday, OpeningHours
+from guitu.places.schemas import RegionLatitude, RegionLongitude
 from guitu.regions.schemas import DistrictCode
 from guitu.uploads.schemas import UploadedImage
 
@@ -115,9 +116,9 @@ class CommonPlaceInput(RequestModel):
     description: str = Field(default="", max_length=5000)
     county_code: DistrictCode
     address: str = Field(min_length=1, max_length=200)
-    latitude: float = Field(ge=20, le=27)
+    latitude: RegionLatitude
     """GCJ-02. The bounds enclose Guangxi, which also catches swapped coordinates."""
-    longitude: float = Field(ge=104, le=113)
+    longitude: RegionLongitude
     phone_number: ContactNumber | None = None
     opening_hours: OpeningHoursInput
     accessibility: list[AccessibilityFeature] = Field(default=[], max_length=20)

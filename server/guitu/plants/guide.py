@@ -1,12 +1,12 @@
 """The bundled plant guide."""
 
-import csv
 from functools import cache
 from pathlib import Path
 from typing import Annotated
 
 from pydantic import BeforeValidator
 
+from guitu.core.bundled_data import read_csv_rows
 from guitu.core.schemas import ResponseModel
 
 PLANTS_PATH = Path(__file__).parent / "data" / "plants.csv"
@@ -25,5 +25,4 @@ class PlantRecord(ResponseModel):
 
 @cache
 def read_plant_records() -> list[PlantRecord]:
-    with PLANTS_PATH.open(encoding="utf-8", newline="") as file:
-        return [PlantRecord.model_validate(row) for row in csv.DictReader(file)]
+    return [PlantRecord.model_validate(row) for row in read_csv_rows(PLANTS_PATH)]

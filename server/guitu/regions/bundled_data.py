@@ -27,6 +27,10 @@ def read_district_names() -> Mapping[str, DistrictName]:
     return {code: DistrictName(**dict(district)) for code, district in read_districts().items()}
 
 
+def get_short_name(district_code: str) -> str:
+    return read_districts()[district_code].short_name
+
+
 def load_districts(connection: Connection) -> None:
     """Insert or update every district. Places refer to them, so no row may leave the file."""
     statement = insert(District).values(read_csv_rows(DISTRICTS_PATH))

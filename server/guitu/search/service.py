@@ -19,7 +19,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.core.database import Entity
 from guitu.core.grids import match_filter
 from guitu.core.pagination import Page, build_page, limit_to_page
-from guitu.regions.bundled_data import read_district_names
+from guitu.regions.bundled_data import get_short_name
 from guitu.regions.models import REGION_CODE
 from guitu.search.highlights import build_excerpt, highlight_title
 from guitu.search.schemas import SearchQuery, SearchResult
@@ -133,7 +133,7 @@ def _build_result(document: SearchDocument, terms: list[str]) -> SearchResult:
         type=document.type,
         title=highlight_title(document.title, terms),
         excerpt=build_excerpt(document.text, terms),
-        city_name=document.city_code and read_district_names()[document.city_code].short_name,
+        city_name=document.city_code and get_short_name(document.city_code),
         cover=document.cover,
         path=document.path,
     )

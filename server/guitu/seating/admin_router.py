@@ -6,7 +6,8 @@ from guitu.catalog.admin.products_router import LockedProduct, RequestedProduct
 from guitu.catalog.admin.schemas import CalendarEditResult
 from guitu.catalog.models import Product, ProductKind
 from guitu.core.dependencies import CurrentTime, DatabaseSession
-from guitu.core.errors import require_found
+from guitu.core.error_codes import ErrorCode
+from guitu.core.errors import ApiError
 from guitu.core.versions import advance_version
 from guitu.seating.editing import list_zone_layouts, replace_layout, schedule_shows, set_show_sale
 from guitu.seating.queries import list_upcoming_shows
@@ -16,8 +17,8 @@ router = APIRouter(prefix="/admin/products/{product_id}", tags=["seating"])
 
 
 def _require_performance(product: Product) -> None:
-    is_performance = product.kind is ProductKind.PERFORMANCE
-    require_found(product if is_performance else None, f"a performance with id={product.id}")
+    if product.kind is not ProductKind.PERFORMANCE:
+        raise ApiError(404, ErrorCode.NOT_FOUND, f"product_id={product.id} is not a performance")
 
 
 @router.get("/seating")
@@ -37,8 +38,7 @@ async def update_seat_layout(body: SeatLayoutInput, product: LockedProduct, audi
     advance_version(product, body.version)
     previous_zones = await list_zone_layouts(audit.session, product.id)
     await replace_layout(audit.session, product.id, body.zones)
-    before, after = ({"zones": list(map(dict, zones))} for zones in (previous_zones, body.zones))
-    audit.record_update(product, before, after)
+    audit.record_update(product, {"zones": previous_zones}, {"zones": body.zones})
 
 
 @router.post("/shows")

@@ -46,7 +46,7 @@ async def replace_layout(session: AsyncSession, product_id: int, zones: list[Zon
         raise ApiError(409, ErrorCode.TOO_MANY_SEATS, f"zones hold over {MAX_SEAT_COUNT} seats")
     pool_ids = set(await session.scalars(select(InventoryPool.id).filter_by(product_id=product_id)))
     if foreign_ids := {zone.pool_id for zone in zones} - pool_ids:
-        require_found(None, f"pool_ids={foreign_ids}")
+        raise ApiError(404, ErrorCode.NOT_FOUND, f"No row matches pool_ids={foreign_ids}")
     await session.execute(delete(SeatZone).filter_by(product_id=product_id))
     session.add_all(SeatZone(product_id=product_id, **dict(zone)) for zone in zones)
 

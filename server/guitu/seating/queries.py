@@ -6,7 +6,7 @@ from typing import Any
 from sqlalchemy import Select, func, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from guitu.catalog.expressions import IS_CLOSED
+from guitu.catalog.expressions import DATED_PRICE_FEN, IS_CLOSED
 from guitu.catalog.inventory import get_sale_end
 from guitu.catalog.models import Inventory, InventoryPool, Product, Variant, VariantPrice
 from guitu.core.clock import get_local_date
@@ -51,14 +51,13 @@ async def list_upcoming_shows(session: AsyncSession, product: Product, now: date
 
 
 async def build_seat_map(session: AsyncSession, product_id: int, show: ShowTime) -> SeatMap:
-    price_fen = func.coalesce(VariantPrice.price_fen, Variant.price_fen)
     zone_rows = await session.execute(
-        select(Variant.pool_id.label("id"), Variant.name, price_fen.label("price_fen"))
+        select(Variant.pool_id.label("id"), Variant.name, DATED_PRICE_FEN.label("price_fen"))
         .outerjoin(
             VariantPrice, (VariantPrice.variant_id == Variant.id) & (VariantPrice.date == show.date)
         )
         .where(Variant.product_id == product_id, Variant.is_on_sale)
-        .order_by(price_fen.desc())
+        .order_by(DATED_PRICE_FEN.desc())
     )
     # A seat sells at the cheapest variant of its pool, which comes last.
     zones = {row.id: PriceZone.model_validate(row) for row in zone_rows}

@@ -1,4 +1,3 @@
-import hmac
 import secrets
 from datetime import timedelta
 from typing import Annotated
@@ -12,6 +11,7 @@ from sqlalchemy.orm import joinedload
 from guitu.accounts.dependencies import CurrentUser
 from guitu.accounts.models import User
 from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
+from guitu.core.encryption import compute_hmac
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError, require_found
 from guitu.core.schemas import RowId
@@ -28,9 +28,7 @@ router = APIRouter(tags=["sharing"])
 
 @router.get("/share-identity")
 async def get_share_identity(user: CurrentUser, context: Context) -> ShareIdentity:
-    key = context.settings.secret_key.get_secret_value().encode()
-    digest = hmac.digest(key, f"share-id:{user.id}".encode(), "sha256")
-    return ShareIdentity(share_id=digest[:8].hex())
+    return ShareIdentity(share_id=compute_hmac(context.settings, "share-id", str(user.id))[:16])
 
 
 @router.get("/voucher-shares/{order_line_id}")

@@ -1,6 +1,6 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Path, Query
+from fastapi import APIRouter, Query
 from sqlalchemy import func, select
 
 from guitu.catalog.models import Inventory, Product, ProductKind, Variant
@@ -11,6 +11,7 @@ from guitu.core.http_caching import PUBLIC_READ
 from guitu.core.pagination import Page
 from guitu.core.schemas import RowId, RowReference
 from guitu.merchants.models import Merchant
+from guitu.places.lookup import PlaceSlug
 from guitu.places.models import Place, PlaceKind
 from guitu.places.queries import select_published_places
 from guitu.storefront.queries import LISTED_PRODUCTS, list_listing_page
@@ -67,9 +68,7 @@ async def get_shop(merchant_id: RowId, session: DatabaseSession) -> Shop:
 
 
 @router.get("/venues/{place_slug}/shop", dependencies=PUBLIC_READ)
-async def get_venue_shop(
-    place_slug: Annotated[str, Path(max_length=200)], session: DatabaseSession
-) -> RowReference:
+async def get_venue_shop(place_slug: PlaceSlug, session: DatabaseSession) -> RowReference:
     venues = select_published_places(PlaceKind.VENUE).where(Place.slug == place_slug)
     merchant_id = await session.scalar(venues.with_only_columns(Place.merchant_id))
     return RowReference(id=require_found(merchant_id, f"place_slug={place_slug}"))

@@ -60,7 +60,9 @@ class BookingItem:
             visit = {"visit_date": self.start_date, "start_time": offer.start_time}
             return {**selection, **visit, "traveler_ids": [traveler.id for traveler in travelers]}
         adult_ids = [
-            t.id for t in travelers if calculate_age(t.birth_date, self.start_date) >= ADULT_AGE
+            traveler.id
+            for traveler in travelers
+            if calculate_age(traveler.birth_date, self.start_date) >= ADULT_AGE
         ]
         if not adult_ids:
             raise ApiError(409, ErrorCode.ADULT_REQUIRED, "A room needs an adult in traveler_ids")

@@ -21,7 +21,7 @@ from guitu.moderation.service import (
     withdraw_content,
 )
 from guitu.places.models import Place, PlaceKind
-from guitu.regions.bundled_data import read_district_names
+from guitu.regions.bundled_data import get_short_name
 from guitu.trips.catalog import IS_PLANNABLE, load_catalog
 from guitu.trips.models import Trip
 from guitu.trips.planner import Days, plan_trip
@@ -80,7 +80,7 @@ def build_public_copy(trip: Trip, now: datetime) -> tuple[TripPreferences, Days]
 
 
 def build_default_title(preferences: TripPreferences) -> str:
-    cities = "·".join(read_district_names()[code].short_name for code in preferences.city_codes)
+    cities = "·".join(get_short_name(code) for code in preferences.city_codes)
     return f"{cities} {preferences.day_count} 日{'亲子' if preferences.child_ages else ''}游"
 
 

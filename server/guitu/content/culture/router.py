@@ -5,7 +5,7 @@ from fastapi import APIRouter, Query
 from sqlalchemy import ColumnElement, select, true
 
 from guitu.catalog.expressions import HAS_APPOINTMENTS
-from guitu.content.cards import PUBLISHED_PLACES, build_place_card, get_city_name
+from guitu.content.cards import build_place_card, get_city_name
 from guitu.content.culture.event_dates import list_spans_in_month
 from guitu.content.culture.schemas import (
     CulturalVenue,
@@ -22,10 +22,10 @@ from guitu.core.dependencies import CurrentTime, DatabaseSession
 from guitu.core.grids import build_item, match_filter, match_keyword
 from guitu.core.http_caching import PUBLIC_READ
 from guitu.core.pagination import Page, build_page, limit_to_page
-from guitu.places.models import Place, PlaceCategory
+from guitu.places.lookup import CULTURAL_VENUE_CATEGORIES, PUBLISHED_PLACES
+from guitu.places.models import Place
 from guitu.places.queries import POPULARITY_ORDER, match_name
 
-VENUE_CATEGORIES = (PlaceCategory.MUSEUM, PlaceCategory.MEMORIAL, PlaceCategory.CULTURAL_VENUE)
 MAX_OCCURRENCE_COUNT = 200
 
 router = APIRouter(tags=["culture"])
@@ -48,7 +48,9 @@ async def list_cultural_venues(
 ) -> Page[CulturalVenue]:
     statement = (
         PUBLISHED_PLACES.add_columns(HAS_APPOINTMENTS)
-        .where(Place.category.in_([query.category] if query.category else VENUE_CATEGORIES))
+        .where(
+            Place.category.in_([query.category] if query.category else CULTURAL_VENUE_CATEGORIES)
+        )
         .where(match_filter(Place.city_code, query.city), match_name(query.keyword))
         .order_by(*POPULARITY_ORDER)
     )

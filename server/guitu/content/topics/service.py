@@ -15,6 +15,7 @@ from guitu.content.topics.hubs import DEFAULT_HUBS, HUBS_WITH_SECTIONS, get_topi
 from guitu.content.topics.schemas import ResolvedSection, TopicDraft, TopicPage, TopicSummary
 from guitu.content.topics.sections import SectionSource, TopicSection
 from guitu.core.grids import build_item, match_filter, match_keyword
+from guitu.places.lookup import PUBLISHED_PLACES
 from guitu.places.models import Place, PlaceKind, PublicationStatus
 from guitu.places.queries import POPULARITY_ORDER, match_name
 from guitu.search_index.models import SearchType
@@ -62,7 +63,7 @@ async def _list_cards(
         # Lessons are read in the sequence of their publication.
         return newest[::-1] if section.column is ArticleColumn.RED_CLASS else newest
     if section.source is SectionSource.PLACES:
-        places = cards.PUBLISHED_PLACES.where(*_list_place_conditions(section))
+        places = PUBLISHED_PLACES.where(*_list_place_conditions(section))
         ranked_places = places.order_by(*POPULARITY_ORDER).limit(section.card_count)
         return await cards.list_place_cards(session, ranked_places)
     products = cards.PUBLISHED_PRODUCTS.where(
