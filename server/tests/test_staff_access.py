@@ -1,6 +1,10 @@
 """Calls every operation under /admin/ with each role, and with another merchant's rows."""
 
+import io
+import zipfile
+
 import pytest
+from openpyxl import load_workbook
 
 from guitu.accounts.models import Role
 from guitu.accounts.staff import MERCHANT_ROLES
@@ -135,6 +139,14 @@ async def create_merchant_staff(context, operation):
     return [await create_account(context, role, merchant_id=merchant.id) for role in roles]
 
 
+def read_response_text(response):
+    """Return the body's text. A workbook is compressed, so its cells are read instead."""
+    content = io.BytesIO(response.content)
+    if not zipfile.is_zipfile(content):
+        return response.text
+    return str([list(sheet.values) for sheet in load_workbook(content)])
+
+
 @pytest.mark.parametrize("operation", STAFF_OPERATIONS)
 async def test_staff_operation_admits_exactly_its_roles(client, context, operation):
     admitted_roles = set()
@@ -167,4 +179,6 @@ async def test_list_omits_rows_of_another_merchant(client, context, foreign_para
             *OPERATIONS[operation], params=REQUEST_QUERIES.get(operation), headers=account.headers
         )
         assert response.status_code == 200
-        assert FOREIGN_NAME not in response.text
+        text = read_response_text(response)
+        assert FOREIGN_NAME not in text
+        assert foreign_parameters["order_number"] not in text

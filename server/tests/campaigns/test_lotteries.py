@@ -9,7 +9,6 @@ import pytest
 from guitu.campaigns.lotteries.draws import pick_prize
 from guitu.campaigns.prizes.models import Prize, PrizeAward
 from guitu.coupons.models import CouponClaim
-from guitu.flash_sales.models import FlashSale
 from guitu.orders.models import OrderLine
 from guitu.places.models import PublicationStatus
 from tests.accounts.factories import create_account
@@ -23,9 +22,9 @@ from tests.campaigns.prize_steps import (
 from tests.catalog.factories import create_listing
 from tests.checkout.buyers import count_outcomes
 from tests.coupons.factories import create_coupon
-from tests.fakes.clock import START_TIME
+from tests.flash_sales.factories import create_flash_sale
 from tests.places.factories import create_place
-from tests.rows import insert_row, list_rows, update_row
+from tests.rows import list_rows, update_row
 
 
 @pytest.fixture
@@ -102,19 +101,7 @@ async def test_only_a_flash_sale_order_is_offered_the_lottery(context, admin_cli
     order_number = await buyer.create_paid_order(await buyer.select_ticket(listing))
     path = f"/lottery-offers/{order_number}"
     assert (await buyer.get(path)).json() == []
-    sale = FlashSale(
-        slug="sale",
-        title="抢购",
-        status=PublicationStatus.PUBLISHED,
-        product_id=listing.product.id,
-        price_fen=100,
-        capacity=1,
-        limit_per_user=1,
-        limit_per_document=1,
-        starts_at=START_TIME,
-        ends_at=START_TIME.replace(hour=23),
-    )
-    await insert_row(context, sale)
+    sale = await create_flash_sale(context, listing)
     [line] = await list_rows(context, OrderLine)
     await update_row(context, line, flash_sale_id=sale.id)
     assert [offer["slug"] for offer in (await buyer.get(path)).json()] == ["festival"]

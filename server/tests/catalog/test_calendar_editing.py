@@ -2,11 +2,10 @@ import asyncio
 
 import pytest
 
-from guitu.places.closures import Closure
 from guitu.places.opening_hours import OpeningHours
 from tests.catalog.factories import VISIT_DATE, create_listing
-from tests.places.factories import create_place
-from tests.rows import insert_row, reload_row
+from tests.places.factories import create_closure_row, create_place
+from tests.rows import reload_row
 
 MORNING = {"start_time": "09:00", "end_time": "11:00"}
 
@@ -82,17 +81,9 @@ async def test_second_editor_gets_an_edit_conflict(context, admin_client):
     assert response.json()["code"] == "edit_conflict"
 
 
-async def test_edit_does_not_reopen_a_closure(client, context, clock, admin_client):
+async def test_edit_does_not_reopen_a_closure(client, context, admin_client):
     listing = await create_listing(context)
-    closure = Closure(
-        place_id=listing.place.id,
-        start_date=VISIT_DATE,
-        end_date=VISIT_DATE,
-        reason="洪水",
-        created_by_id=admin_client.user.id,
-        created_at=clock.get_time(),
-    )
-    await insert_row(context, closure)
+    await create_closure_row(context, listing.place, admin_client.user, VISIT_DATE)
     response = await edit_calendar(admin_client, listing, capacity=50, sale_state="on_sale")
     assert response.status_code == 200
     assert await list_available_dates(client, listing) == {}

@@ -166,14 +166,16 @@ async def test_worker_restart_refunds_and_notifies_each_order_once(
     assert (sum_gateway_refunds(context), len(await list_rows(context, Notification))) == (36000, 3)
 
 
-async def test_closed_date_is_shown_and_sells_again_once_lifted(
-    client, context, admin, buyer, listing
-):
-    closure = await create_closure_row(context, listing.place, admin.user)
-    selection = await buyer.select_ticket(listing)
+async def test_closed_date_is_shown_with_its_reason(client, context, admin, listing):
+    await create_closure_row(context, listing.place, admin.user)
     dates = (await client.get(f"/products/{listing.product.id}/availability")).json()
     detail = (await client.get(f"/scenic-places/{listing.place.slug}")).json()
     assert (dates[1]["state"], detail["closures"][0]["reason"]) == ("closed", "洪水")
+
+
+async def test_closed_date_sells_again_once_lifted(client, context, admin, buyer, listing):
+    closure = await create_closure_row(context, listing.place, admin.user)
+    selection = await buyer.select_ticket(listing)
     assert (await buyer.quote_order(selection)).json()["code"] == "not_on_sale"
     await client.post(f"/admin/closures/{closure.id}/lifting", headers=admin.headers)
     assert (await buyer.quote_order(selection)).status_code == 200

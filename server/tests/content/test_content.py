@@ -23,39 +23,35 @@ PDF = b"%PDF-1.4\n%%EOF\n"
 
 
 @pytest.fixture
-async def editor(context, monkeypatch, tmp_path):
-    monkeypatch.setattr(context.settings, "upload_directory", tmp_path)
-    return (await create_account(context, Role.CONTENT_EDITOR)).headers
-
-
-@pytest.fixture
-async def reader(context):
+async def reader_headers(context):
     return (await create_account(context, Role.TRAVELER)).headers
 
 
-async def create_row(client, editor, section, body):
-    (await client.post(f"/admin/{section}", json=body, headers=editor)).raise_for_status()
+async def create_row(client, editor_headers, section, body):
+    (await client.post(f"/admin/{section}", json=body, headers=editor_headers)).raise_for_status()
 
 
-async def submit_report(client, reader, content=PDF):
+async def submit_report(client, reader_headers, content=PDF):
     files = {"document": ("report.pdf", content)}
-    return await client.post("/study-reports", data={"title": "灵渠"}, files=files, headers=reader)
+    return await client.post(
+        "/study-reports", data={"title": "灵渠"}, files=files, headers=reader_headers
+    )
 
 
 async def list_reports(client, headers):
     return (await client.get("/study-reports", headers=headers)).json()["items"]
 
 
-async def test_draft_article_is_hidden(client, context, editor):
-    await create_row(client, editor, "articles", ARTICLE | {"status": "draft"})
+async def test_draft_article_is_hidden(client, context, editor_headers):
+    await create_row(client, editor_headers, "articles", ARTICLE | {"status": "draft"})
     assert (await client.get("/articles/first")).status_code == 404
     assert await list_rows(context, SearchDocument) == []
 
 
-async def test_scheduled_article_appears_at_its_time(client, context, clock, editor):
+async def test_scheduled_article_appears_at_its_time(client, context, clock, editor_headers):
     published_at = clock.get_time() + timedelta(hours=1)
     await create_row(
-        client, editor, "articles", ARTICLE | {"published_at": published_at.isoformat()}
+        client, editor_headers, "articles", ARTICLE | {"published_at": published_at.isoformat()}
     )
     await index_scheduled_articles(context)
     assert (await client.get("/articles/first")).status_code == 404
@@ -66,49 +62,55 @@ async def test_scheduled_article_appears_at_its_time(client, context, clock, edi
     assert [row.path for row in await list_rows(context, SearchDocument)] == ["/articles/first"]
 
 
-async def test_duplicate_slug_is_refused(client, editor):
-    await create_row(client, editor, "articles", ARTICLE)
-    response = await client.post("/admin/articles", json=ARTICLE, headers=editor)
+async def test_duplicate_slug_is_refused(client, editor_headers):
+    await create_row(client, editor_headers, "articles", ARTICLE)
+    response = await client.post("/admin/articles", json=ARTICLE, headers=editor_headers)
     assert response.json()["code"] == "slug_taken"
 
 
 @pytest.mark.parametrize(("section", "body"), [("articles", ARTICLE), ("topics", TOPIC)])
-async def test_concurrent_creations_take_a_slug_once(client, editor, section, body):
+async def test_concurrent_creations_take_a_slug_once(client, editor_headers, section, body):
     body = body | {"status": "draft"}
-    requests = [client.post(f"/admin/{section}", json=body, headers=editor) for _ in range(5)]
+    requests = [
+        client.post(f"/admin/{section}", json=body, headers=editor_headers) for _ in range(5)
+    ]
     assert await count_outcomes(requests) == {"success": 1, "slug_taken": 4}
 
 
-async def test_lesson_progress_belongs_to_one_user(client, editor, reader):
-    await create_row(client, editor, "articles", ARTICLE)
+async def test_lesson_progress_belongs_to_one_user(client, editor_headers, reader_headers):
+    await create_row(client, editor_headers, "articles", ARTICLE)
     for _ in range(2):
-        (await client.put("/lessons/first/completion", headers=reader)).raise_for_status()
-    assert (await client.get("/lessons", headers=reader)).json()[0]["is_completed"]
-    assert not (await client.get("/lessons", headers=editor)).json()[0]["is_completed"]
+        (await client.put("/lessons/first/completion", headers=reader_headers)).raise_for_status()
+    assert (await client.get("/lessons", headers=reader_headers)).json()[0]["is_completed"]
+    assert not (await client.get("/lessons", headers=editor_headers)).json()[0]["is_completed"]
 
 
-async def test_uploaded_video_is_served(client, editor):
+async def test_uploaded_video_is_served(client, editor_headers):
     content = b"\x00\x00\x00\x18ftypisom\x00\x00\x02\x00isommp41" + bytes(64)
     files = {"file": ("clip.mp4", content)}
-    url = (await client.post("/admin/articles/videos", files=files, headers=editor)).json()["url"]
+    url = (await client.post("/admin/articles/videos", files=files, headers=editor_headers)).json()[
+        "url"
+    ]
     assert (await client.get(url.removeprefix("/api"))).content == content
 
 
-async def test_topic_lists_published_places_in_the_picked_order(client, context, editor):
+async def test_topic_lists_published_places_in_the_picked_order(client, context, editor_headers):
     first, second = [await create_place(context, name=name) for name in ("甲", "乙")]
     draft = await create_place(context, status=PublicationStatus.DRAFT)
     sections = [{"layout": "route", "place_ids": [second.id, draft.id, first.id]}]
     await create_row(
-        client, editor, "topics", TOPIC | {"status": "published", "sections": sections}
+        client, editor_headers, "topics", TOPIC | {"status": "published", "sections": sections}
     )
     cards = (await client.get("/topics/spring")).json()["sections"][0]["cards"]
     assert [card["name"] for card in cards] == ["乙", "甲"]
 
 
-async def test_topic_link_must_stay_in_the_app(client, editor):
+async def test_topic_link_must_stay_in_the_app(client, editor_headers):
     sections = [{"layout": "hero", "more_path": "javascript:alert(1)"}]
     body = TOPIC | {"status": "draft", "sections": sections}
-    assert (await client.post("/admin/topics", json=body, headers=editor)).status_code == 422
+    assert (
+        await client.post("/admin/topics", json=body, headers=editor_headers)
+    ).status_code == 422
 
 
 async def test_hub_without_a_topic_shows_the_catalog(client, context):
@@ -117,9 +119,9 @@ async def test_hub_without_a_topic_shows_the_catalog(client, context):
     assert [card["name"] for card in cards] == ["纪念园"]
 
 
-async def test_sitemap_has_a_hub_section_under_its_hub(client, editor):
+async def test_sitemap_has_a_hub_section_under_its_hub(client, editor_headers):
     body = TOPIC | {"slug": "red-tourism-stories", "status": "published"}
-    await create_row(client, editor, "topics", body)
+    await create_row(client, editor_headers, "topics", body)
     assert "/red-tourism/stories" in (await client.get("/sitemap-paths")).json()["paths"]
 
 
@@ -131,43 +133,47 @@ async def test_sitemap_has_a_hub_section_under_its_hub(client, editor):
         ("solar", 2, 31, "2027-02-28"),
     ],
 )
-async def test_event_gets_its_solar_date(client, editor, calendar, month, day, expected_date):
+async def test_event_gets_its_solar_date(
+    client, editor_headers, calendar, month, day, expected_date
+):
     event = {"name": "节日", "calendar": calendar, "month": month, "day": day, "duration_days": 1}
-    await create_row(client, editor, "culture/events", event)
+    await create_row(client, editor_headers, "culture/events", event)
     response = await client.get("/event-calendar", params={"month": expected_date[:7]})
     assert [item["start_date"] for item in response.json()["occurrences"]] == [expected_date]
 
 
-async def test_report_is_private_to_its_author(client, editor, reader):
-    (await submit_report(client, reader)).raise_for_status()
-    [report] = await list_reports(client, reader)
+async def test_report_is_private_to_its_author(client, editor_headers, reader_headers):
+    (await submit_report(client, reader_headers)).raise_for_status()
+    [report] = await list_reports(client, reader_headers)
     assert (await client.get(report["document_url"].removeprefix("/api"))).content == PDF
-    assert await list_reports(client, editor) == []
+    assert await list_reports(client, editor_headers) == []
     assert (
-        await client.delete(f"/study-reports/{report['id']}", headers=editor)
+        await client.delete(f"/study-reports/{report['id']}", headers=editor_headers)
     ).status_code == 404
 
 
-async def test_author_reads_the_feedback(client, editor, reader):
-    await submit_report(client, reader)
-    pending = await client.get("/admin/study-reports?status=pending", headers=editor)
+async def test_author_reads_the_feedback(client, editor_headers, reader_headers):
+    await submit_report(client, reader_headers)
+    pending = await client.get("/admin/study-reports?status=pending", headers=editor_headers)
     path = f"/admin/study-reports/{pending.json()['items'][0]['id']}/feedback"
-    await client.put(path, json={"feedback": "观察很细"}, headers=editor)
-    assert (await list_reports(client, reader))[0]["feedback"] == "观察很细"
+    await client.put(path, json={"feedback": "观察很细"}, headers=editor_headers)
+    assert (await list_reports(client, reader_headers))[0]["feedback"] == "观察很细"
 
 
-async def test_report_that_is_not_a_pdf_is_refused(client, editor, reader):
-    assert (await submit_report(client, reader, b"<html>")).json()["code"] == "unsupported_pdf"
+async def test_report_that_is_not_a_pdf_is_refused(client, editor_headers, reader_headers):
+    assert (await submit_report(client, reader_headers, b"<html>")).json()[
+        "code"
+    ] == "unsupported_pdf"
 
 
-async def test_report_photo_has_a_signed_url(client, editor, reader):
+async def test_report_photo_has_a_signed_url(client, editor_headers, reader_headers):
     photo = BytesIO()
     Image.new("RGB", (64, 64)).save(photo, "PNG")
     files = {"file": ("page.png", photo.getvalue())}
-    upload = await client.post("/uploads?visibility=private", files=files, headers=reader)
+    upload = await client.post("/uploads?visibility=private", files=files, headers=reader_headers)
     body = {"title": "灵渠", "photo_ids": [upload.json()["id"]]}
-    (await client.post("/study-reports", data=body, headers=reader)).raise_for_status()
-    [report] = await list_reports(client, reader)
+    (await client.post("/study-reports", data=body, headers=reader_headers)).raise_for_status()
+    [report] = await list_reports(client, reader_headers)
     assert report["photos"][0]["large_url"].startswith("/api/private-media/")
 
 

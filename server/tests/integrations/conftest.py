@@ -1,7 +1,6 @@
 """Every adapter under test is pointed at a mock server on the loopback interface."""
 
 import socket
-from dataclasses import replace
 
 import pytest
 from aiohttp import web
@@ -49,13 +48,3 @@ async def start_mock_server():
     yield start_server
     for server in servers:
         await server.close()
-
-
-@pytest.fixture
-async def install_integrations(context):
-    """Return a function that replaces fields of `context.integrations`."""
-
-    def install_fields(**fields):
-        context.integrations = replace(context.integrations, **fields)
-
-    return install_fields

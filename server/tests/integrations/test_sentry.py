@@ -1,5 +1,6 @@
 import asyncio
 import json
+from dataclasses import replace
 
 import httpx2
 from aiohttp import web
@@ -10,7 +11,7 @@ DOCUMENT_NUMBER = "450103199001011234"
 
 
 async def test_crash_report_has_the_stack_and_no_personal_data(
-    app, buyer, start_mock_server, install_integrations, monkeypatch
+    app, context, buyer, start_mock_server, monkeypatch
 ):
     envelopes = []
 
@@ -24,7 +25,7 @@ async def test_crash_report_has_the_stack_and_no_personal_data(
 
     url = await start_mock_server(receive_envelope)
     reporter = SentryReporter(url.replace("//", "//key@") + "1")
-    install_integrations(telemetry_reporter=reporter)
+    context.integrations = replace(context.integrations, telemetry_reporter=reporter)
     monkeypatch.setattr("guitu.checkout.router.get_own_order", fail_to_quote)
     transport = httpx2.ASGITransport(app, raise_app_exceptions=False)
     async with httpx2.AsyncClient(transport=transport, headers=buyer.account.headers) as client:

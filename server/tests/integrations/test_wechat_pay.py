@@ -1,3 +1,4 @@
+from dataclasses import replace
 from urllib.parse import parse_qs, urlsplit
 
 import pytest
@@ -13,7 +14,7 @@ from tests.rows import list_rows
 
 
 @pytest.fixture(autouse=True)
-async def wechat_pay(start_mock_server, install_integrations, merchant_keys, vendor_keys, clock):
+async def wechat_pay(context, start_mock_server, merchant_keys, vendor_keys, clock):
     server = mock.MockWechatPay(merchant_keys, vendor_keys, clock)
     settings = WechatPaySettings(
         merchant_id=mock.MERCHANT_ID,
@@ -25,7 +26,7 @@ async def wechat_pay(start_mock_server, install_integrations, merchant_keys, ven
         api_url=await start_mock_server(server.handle_request),
     )
     gateway = WechatPayGateway(settings, mock.APP_ID, clock)
-    install_integrations(payment_gateway=gateway)
+    context.integrations = replace(context.integrations, payment_gateway=gateway)
     yield server
     await gateway.close()
 

@@ -1,21 +1,19 @@
-import socket
-from contextlib import contextmanager
 from datetime import timedelta
 
 import pytest
 
-from dev.mail import start_mail_catcher
+from benchmarks.harness import find_free_port
 from faults.inbox import SmtpInbox
 from guitu.mail.service import Mail, enqueue_mail
 from guitu.outbox.models import OutboxJob
 from guitu.worker import run_due_jobs
+from tests.mail.smtp import run_smtp_server
 from tests.rows import list_rows
 
 
 @pytest.fixture(autouse=True)
 async def queue_mail(context, clock, settings, monkeypatch):
-    with socket.create_server(("127.0.0.1", 0)) as probe:
-        monkeypatch.setattr(settings, "smtp_port", probe.getsockname()[1])
+    monkeypatch.setattr(settings, "smtp_port", find_free_port())
     mail = Mail(
         recipient="wei@example.com",
         subject="桂途\r\nBcc: other@example.com",
@@ -24,13 +22,6 @@ async def queue_mail(context, clock, settings, monkeypatch):
     )
     async with context.open_transaction() as session:
         enqueue_mail(session, settings, mail)
-
-
-@contextmanager
-def run_smtp_server(settings):
-    controller = start_mail_catcher(settings)
-    yield
-    controller.stop()
 
 
 async def test_mail_is_delivered_once_the_server_is_back(client, context, clock, settings):

@@ -45,14 +45,25 @@ async def test_review_is_hidden_until_it_is_published(client, context, buyer, li
     assert await get_rating(context, listing.place) == (None, 0)
 
 
-async def test_place_rating_includes_its_products(client, context, buyer, listing, purchase):
+@pytest.fixture
+async def published_reviews(client, context, buyer, listing, purchase):
+    """Five stars for the purchased product, and two stars for its place without a purchase."""
     await create_published_review(buyer, listing.place, **purchase)
     await create_published_review(await create_buyer(client, context), listing.place, stars=2)
+
+
+async def test_place_rating_includes_its_products(context, listing, published_reviews):
     assert await get_rating(context, listing.place) == (3.5, 2)
     assert await get_rating(context, listing.product) == (5, 1)
+
+
+async def test_summary_counts_stars_and_tags(client, listing, published_reviews):
     summary = (await client.get(f"/review-summaries/place/{listing.place.id}")).json()
     assert summary["star_counts"] == [0, 1, 0, 0, 1]
     assert summary["tag_counts"] == [{"tag": "scenery", "count": 2}]
+
+
+async def test_verified_filter_keeps_only_reviews_of_a_purchase(client, published_reviews):
     [verified] = await list_public_reviews(client, filter="verified", tag="scenery")
     assert verified["stars"] == 5
 
@@ -109,14 +120,20 @@ async def test_report_queues_a_review_without_hiding_it(client, admin_client, bu
     assert len(await list_public_reviews(client)) == 1
 
 
-async def test_merchant_replies_but_cannot_review_itself(client, context, buyer, listing):
+@pytest.fixture
+async def operator(context, listing):
+    merchant_id = listing.place.merchant_id
+    return await create_account(context, Role.MERCHANT_OPERATOR, merchant_id=merchant_id)
+
+
+async def test_merchant_reply_is_public(client, buyer, listing, operator):
     review_id = await create_published_review(buyer, listing.place)
-    operator = await create_account(
-        context, Role.MERCHANT_OPERATOR, merchant_id=listing.place.merchant_id
-    )
     path = f"/admin/reviews/{review_id}/reply"
     await client.put(path, json={"reply": "谢谢"}, headers=operator.headers)
     assert (await list_public_reviews(client))[0]["reply"] == "谢谢"
+
+
+async def test_merchant_cannot_review_itself(client, context, listing, operator):
     response = await submit_review(Buyer(client, context, operator), listing.place)
     assert response.json()["code"] == "own_business_review"
 

@@ -4,14 +4,14 @@ import pytest
 
 from guitu.content.enums import ArticleColumn
 from guitu.content.models import Article
-from guitu.moderation.models import ModeratedType, ModerationCase, ModerationStatus
 from guitu.places.models import PublicationStatus
 from guitu.worker import run_due_jobs
 from tests.catalog.factories import VISIT_DATE
 from tests.checkout.buyers import create_buyer
 from tests.fakes.clock import START_TIME
+from tests.moderation.steps import publish_queued_content
 from tests.reviews.steps import REVIEW_CONTENT
-from tests.rows import insert_row, list_rows, reload_row
+from tests.rows import insert_row, reload_row
 
 
 async def create_course(context, **fields):
@@ -33,10 +33,8 @@ async def submit_review(buyer, target_type, target_id):
     return await buyer.post("/reviews", REVIEW_CONTENT | target)
 
 
-async def publish_content(context, admin_client, content_type):
-    [case] = await list_rows(context, ModerationCase, ModerationCase.content_type == content_type)
-    decision = {"version": case.version, "status": ModerationStatus.PUBLISHED}
-    (await admin_client.post(f"/moderation/{case.id}/decision", json=decision)).raise_for_status()
+async def publish_content(context, admin_client):
+    await publish_queued_content(admin_client)
     await run_due_jobs(context)
 
 
@@ -57,21 +55,21 @@ async def trip_id(context, admin_client, owner):
     body = {"city_codes": ["450300"], "start_date": str(VISIT_DATE), "day_count": 1}
     trip_id = (await owner.post("/trips", body | {"is_manual": True})).json()["trip_id"]
     await set_trip_public(owner, trip_id, True)
-    await publish_content(context, admin_client, ModeratedType.TRIP)
+    await publish_content(context, admin_client)
     return trip_id
 
 
 @pytest.fixture
 async def reviewed_trip_id(context, admin_client, buyer, trip_id):
     (await submit_review(buyer, "trip", trip_id)).raise_for_status()
-    await publish_content(context, admin_client, ModeratedType.REVIEW)
+    await publish_content(context, admin_client)
     return trip_id
 
 
 async def test_course_is_rated_by_its_published_reviews(context, admin_client, buyer):
     course = await create_course(context)
     (await submit_review(buyer, "course", course.id)).raise_for_status()
-    await publish_content(context, admin_client, ModeratedType.REVIEW)
+    await publish_content(context, admin_client)
     assert (await reload_row(context, course)).rating == 5
 
 

@@ -7,6 +7,7 @@ from PIL import Image, ImageFilter
 from guitu.outbox.models import OutboxJob
 from guitu.studio import jobs
 from guitu.studio.rendering import ASSET_DIRECTORY
+from guitu.studio.service import get_video_path
 from guitu.worker import run_due_jobs
 from tests.checkout.buyers import create_buyer
 from tests.rows import list_rows
@@ -92,6 +93,8 @@ async def test_failed_render_can_be_retried(context, buyer, video_path, skip_enc
 
 async def test_deleted_video_loses_its_file(client, context, buyer, video_path, skip_encoding):
     await jobs.run_video_jobs(context)
+    path = get_video_path(context.settings, video_path.removeprefix("/videos/"))
+    assert path.exists()
     await client.delete(video_path, headers=buyer.account.headers)
     await jobs.delete_orphaned_videos(context)
-    assert list(context.settings.upload_directory.glob("videos/*")) == []
+    assert not path.exists()

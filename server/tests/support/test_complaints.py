@@ -1,10 +1,9 @@
 import asyncio
-import socket
 from uuid import uuid4
 
 import pytest
 
-from dev.mail import start_mail_catcher
+from benchmarks.harness import find_free_port
 from guitu.account_deletion.blockers import DeletionBlocker, list_blockers
 from guitu.account_deletion.complaints import delete_retained_complaints
 from guitu.account_deletion.models import AccountDeletion
@@ -18,6 +17,7 @@ from guitu.uploads.models import UploadVisibility
 from guitu.worker import run_due_jobs
 from tests.catalog.factories import create_listing
 from tests.checkout.buyers import create_buyer, sum_gateway_refunds
+from tests.mail.smtp import run_smtp_server
 from tests.rows import insert_row, list_rows, reload_row, update_row
 from tests.staff.callers import create_staff_client
 from tests.support.steps import (
@@ -49,15 +49,13 @@ async def merchant_client(app, context, listing):
 async def test_receipt_is_delivered_once_smtp_returns(
     client, context, clock, settings, buyer, monkeypatch
 ):
-    with socket.create_server(("127.0.0.1", 0)) as probe:
-        monkeypatch.setattr(settings, "smtp_port", probe.getsockname()[1])
+    monkeypatch.setattr(settings, "smtp_port", find_free_port())
     number = await create_complaint(buyer)
     await run_due_jobs(context)
     assert (await client.get("/dev/mail.json")).json() == []
     clock.advance_time(days=3)
-    controller = start_mail_catcher(settings)
-    await run_due_jobs(context)
-    controller.stop()
+    with run_smtp_server(settings):
+        await run_due_jobs(context)
     [mail] = (await client.get("/dev/mail.json")).json()
     assert (mail["recipient"], mail["subject"]) == (
         buyer.account.user.email,

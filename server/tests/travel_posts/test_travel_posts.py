@@ -3,6 +3,7 @@ import pytest
 from guitu.uploads.jobs import delete_unclaimed_uploads
 from guitu.uploads.models import Upload, UploadVisibility
 from tests.accounts.factories import create_account
+from tests.moderation.steps import publish_queued_content
 from tests.rows import list_rows
 from tests.uploads.factories import create_upload
 
@@ -39,10 +40,7 @@ async def test_a_post_is_public_from_approval_to_withdrawal(
 ):
     await put_visibility(client, author, post_path, True)
     assert (await client.get(post_path)).status_code == 404
-    [case] = (await admin_client.get("/moderation")).json()["items"]
-    assert "signature=" in case["photos"][0]["small_url"]
-    decision = {"version": case["version"], "status": "published"}
-    await admin_client.post(f"/moderation/{case['id']}/decision", json=decision)
+    await publish_queued_content(admin_client)
     assert (await client.get(post_path)).status_code == 200
     await put_visibility(client, author, post_path, False)
     assert (await client.get(post_path)).status_code == 404
@@ -53,3 +51,9 @@ async def test_deleting_a_post_deletes_its_photos(client, context, author, post_
     await client.delete(post_path, headers=author.headers)
     await delete_unclaimed_uploads(context)
     assert await list_rows(context, Upload) == []
+
+
+async def test_a_moderator_gets_signed_photo_urls(client, admin_client, author, post_path):
+    await put_visibility(client, author, post_path, True)
+    [case] = (await admin_client.get("/moderation")).json()["items"]
+    assert "signature=" in case["photos"][0]["small_url"]

@@ -136,7 +136,9 @@ async def test_deleted_question_stays_in_an_open_attempt(admin_client, quiz, par
     assert (await participant.request_attempt()).json()["code"] == "question_bank_too_small"
 
 
-async def test_best_attempts_rank_by_score_then_time(client, context, clock, admin_client, quiz):
+@pytest.fixture
+async def winner(client, context, clock, quiz):
+    """The last of three participants, whose second attempt is the fastest with full marks."""
     plans = {"黄思雨": [(5, [0])], "周启航": [(30, [1])], "何静": [(2, [0]), (20, [1])]}
     for name, attempts in plans.items():
         participant = await register_participant(client, context, quiz, name)
@@ -144,10 +146,16 @@ async def test_best_attempts_rank_by_score_then_time(client, context, clock, adm
             attempt = await participant.start_attempt()
             clock.advance_time(seconds=duration_seconds)
             await participant.save_answers(attempt, single_choice=indexes)
-    detail = (await participant.send_request("GET", quiz["path"])).json()
+    return participant
+
+
+async def test_best_attempts_rank_by_score_then_time(quiz, winner):
+    detail = (await winner.send_request("GET", quiz["path"])).json()
     assert [rank["name"] for rank in detail["ranking"]] == ["何**", "周**", "黄**"]
     assert detail["participation"]["best"]["rank"] == 1
 
+
+async def test_export_has_the_winners_contact(admin_client, quiz, winner):
     export = await admin_client.get(f"{quiz['admin_path']}/results.xlsx")
     _, first_row, *_ = load_workbook(io.BytesIO(export.content))["成绩"].values
     assert first_row[:6] == (1, "何静", "13800006620", None, 100, 20_000)
