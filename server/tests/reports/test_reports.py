@@ -90,3 +90,9 @@ async def test_dashboard_reports_the_first_published_product(context, get_report
     assert not (await get_report("dashboard")).json()["has_published_product"]
     await create_listing(context)
     assert (await get_report("dashboard")).json()["has_published_product"]
+
+
+async def test_merchant_dashboard_sums_only_its_own_sales(context, mixed_order, get_report):
+    merchant_id = (await list_rows(context, OrderLine))[1].merchant_id
+    response = await get_report("dashboard", Role.MERCHANT_OPERATOR, merchant_id=merchant_id)
+    assert sum(day["net_fen"] for day in response.json()["sales"]["days"]) == 5000

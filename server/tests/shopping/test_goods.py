@@ -1,11 +1,13 @@
 import pytest
 
+from guitu.accounts.models import Role
 from guitu.orders.models import Order
 from guitu.shipments.service import receive_overdue_shipments
 from tests.checkout.buyers import create_buyer
 from tests.rows import list_rows
 from tests.shopping.factories import create_goods, create_show, create_tour
 from tests.shopping.steps import ADDRESS, buy_goods, select_goods, ship_line
+from tests.staff.callers import create_staff_client
 
 
 @pytest.fixture
@@ -80,3 +82,12 @@ async def test_listing_applies_each_filter(context, client, query, expected_pric
     await create_show(context)
     listings = (await client.get("/product-listings", params=query)).json()["items"]
     assert [item["from_price_fen"] for item in listings] == expected_prices
+
+
+async def test_merchant_lists_only_its_own_deliveries(app, context, buyer, order):
+    listing = await create_goods(context)
+    await buy_goods(buyer, listing)
+    operator = await create_staff_client(
+        app, context, Role.MERCHANT_OPERATOR, merchant_id=listing.product.merchant_id
+    )
+    assert (await operator.get("/shipments")).json()["total_count"] == 1
