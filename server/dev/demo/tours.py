@@ -9,13 +9,14 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from dev.demo.places import PlaceRecord, read_place_records
 from dev.demo.sellers import VariantPlan, create_sellers, create_venues, publish_products
 from guitu.catalog.details.tour import ItineraryDay, TourCategory, TourDetails, TourTag
+from guitu.catalog.expressions import IS_PUBLISHED
 from guitu.catalog.models import Inventory, InventoryPool, Product, ProductKind
 from guitu.catalog.terms import Concession, RefundTerms, RefundTier
 from guitu.core.clock import get_local_date
 from guitu.core.context import AppContext
 from guitu.merchants.models import BusinessType
 from guitu.places.models import Place, PlaceCategory, PlaceTheme
-from guitu.regions.bundled_data import read_districts
+from guitu.regions.bundled_data import get_short_name
 
 POOL_NAME = "团位"
 DEPARTURE_DAY_COUNT = 45
@@ -61,7 +62,7 @@ async def seed_tours(session: AsyncSession, context: AppContext) -> None:
 def _plan_tour(
     venue: Place, stops: list[PlaceRecord], theme: PlaceTheme, title: str, category: TourCategory
 ) -> tuple[Product, list[VariantPlan]]:
-    city_name = read_districts()[venue.city_code].short_name
+    city_name = get_short_name(venue.city_code)
     night_count = len(stops) - 1
     days = [
         ItineraryDay(
@@ -108,10 +109,11 @@ def _plan_tour(
 
 
 async def add_missing_departures(session: AsyncSession, context: AppContext) -> None:
+    """Skip drafts: a custom tour's quote is one, and has exactly one departure."""
     today = get_local_date(context.integrations.clock.get_time())
     dates = [today + timedelta(offset) for offset in range(DEPARTURE_DAY_COUNT)]
     pool_ids = await session.scalars(
-        select(InventoryPool.id).join(Product).where(Product.kind == ProductKind.TOUR)
+        select(InventoryPool.id).join(Product).where(Product.kind == ProductKind.TOUR, IS_PUBLISHED)
     )
     rows = [
         {"pool_id": pool_id, "date": day, "capacity": 20}

@@ -8,7 +8,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.accounts.models import User
 from guitu.accounts.staff import match_merchant
 from guitu.audit.models import AuditAction
-from guitu.audit.service import record_audit_entry
+from guitu.audit.trail import AuditTrail
 from guitu.catalog.statistics import refresh_place_statistics
 from guitu.closures.schemas import (
     AffectedOrder,
@@ -21,6 +21,7 @@ from guitu.core.clock import get_local_date
 from guitu.core.date_ranges import check_date_range
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError, require_found
+from guitu.core.grids import build_item
 from guitu.core.pagination import CountedPage, PageQuery, add_total_count, build_page, limit_to_page
 from guitu.core.schemas import mask_phone_number
 from guitu.orders.models import Order, OrderLine
@@ -67,7 +68,7 @@ async def build_closure_preview(
     await _check_dates(session, place, dates, now)
     is_unpaid = Order.status == OrderStatus.PENDING_PAYMENT
     balance_fen = OrderLine.price_fen - OrderLine.discount_fen - OrderLine.refunded_fen
-    rows = await session.execute(
+    affected_orders = (
         select(
             Order.number,
             Order.contact_name,
@@ -79,35 +80,37 @@ async def build_closure_preview(
         .join(Order.lines)
         .where(match_affected_lines(place.id, dates.start_date, dates.end_date))
         .group_by(Order.id)
-        .order_by(Order.id)
     )
+    order = affected_orders.subquery().c
+    totals = await session.execute(
+        select(
+            func.count().filter(~order.is_unpaid).label("paid_order_count"),
+            func.count().filter(order.is_unpaid).label("unpaid_order_count"),
+            func.coalesce(func.sum(order.quantity).filter(~order.is_unpaid), 0).label(
+                "voucher_count"
+            ),
+            func.coalesce(func.sum(order.refund_fen), 0).label("refund_fen"),
+        )
+    )
+    rows = await session.execute(affected_orders.order_by(Order.id).limit(PREVIEW_ORDER_COUNT))
     orders = [
         AffectedOrder(
             **row._asdict(), masked_contact_phone_number=mask_phone_number(row.contact_phone_number)
         )
         for row in rows
     ]
-    paid_orders = [order for order in orders if not order.is_unpaid]
-    return ClosurePreview(
-        place_name=place.name,
-        paid_order_count=len(paid_orders),
-        unpaid_order_count=len(orders) - len(paid_orders),
-        voucher_count=sum(order.quantity for order in paid_orders),
-        refund_fen=sum(order.refund_fen for order in paid_orders),
-        orders=orders[:PREVIEW_ORDER_COUNT],
-    )
+    return build_item(ClosurePreview, totals.one(), place_name=place.name, orders=orders)
 
 
-async def start_closure(
-    session: AsyncSession, staff: User, place: Place, request: ClosureRequest, now: datetime
-) -> None:
+async def start_closure(audit: AuditTrail, place: Place, request: ClosureRequest) -> None:
+    session, now = audit.session, audit.now
     await lock_place_sales(session, place.id)
     await _check_dates(session, place, request, now)
     values = request.model_dump() | {"place_id": place.id}
-    closure = Closure(**values, created_by_id=staff.id, created_at=now)
+    closure = Closure(**values, created_by_id=audit.actor.id, created_at=now)
     session.add(closure)
     await session.flush()
-    record_audit_entry(session, staff, AuditAction.CREATE, closure, now, before=None, after=values)
+    audit.record_action(AuditAction.CREATE, closure, after=values)
     enqueue_job(session, "settle_closure", {"closure_id": closure.id})
     await refresh_place_statistics(session, [place.id], now)
 
@@ -125,12 +128,13 @@ async def _check_dates(
             raise ApiError(409, ErrorCode.CLOSURE_OVERLAP, message, field="start_date")
 
 
-async def end_closure(session: AsyncSession, staff: User, closure_id: int, now: datetime) -> None:
+async def end_closure(audit: AuditTrail, closure_id: int) -> None:
     """Resume sales. It waits for the refunds, or they could reach the orders that follow."""
+    session, now = audit.session, audit.now
     rows = await session.execute(
         select(Closure, PENDING_ORDER_COUNT)
         .join(Place)
-        .where(Closure.id == closure_id, match_merchant(staff, Place.merchant_id))
+        .where(Closure.id == closure_id, match_merchant(audit.actor, Place.merchant_id))
         .with_for_update(of=Closure)
     )
     closure, pending_order_count = require_found(rows.first(), f"closure_id={closure_id}")
@@ -140,9 +144,7 @@ async def end_closure(session: AsyncSession, staff: User, closure_id: int, now: 
     if closure.lifted_at is None:
         closure.lifted_at = now
         before, after = {"lifted_at": None}, {"lifted_at": now}
-        record_audit_entry(
-            session, staff, AuditAction.LIFT_CLOSURE, closure, now, before=before, after=after
-        )
+        audit.record_action(AuditAction.LIFT_CLOSURE, closure, before=before, after=after)
         await refresh_place_statistics(session, [closure.place_id], now)
 
 

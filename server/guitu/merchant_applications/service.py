@@ -4,6 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.accounts.models import Role, User
+from guitu.accounts.service import lock_user
 from guitu.audit.trail import AuditTrail
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
@@ -20,6 +21,7 @@ from guitu.merchants.models import Merchant
 from guitu.merchants.service import claim_merchant_name
 from guitu.notifications.service import NotificationMessage, notify_user
 from guitu.uploads.models import UploadVisibility
+from guitu.uploads.references import release_uploads
 from guitu.uploads.service import claim_uploads, list_uploaded_images
 
 COPIED_FIELD_NAMES = MerchantApplicationInput.model_fields.keys() - {"license_photo_ids"}
@@ -33,15 +35,17 @@ async def save_application(
     await claim_uploads(session, user, body.license_photo_ids, UploadVisibility.PRIVATE)
     application = await session.scalar(select(MerchantApplication).filter_by(user_id=user.id))
     if application is None:
-        application = MerchantApplication(user_id=user.id)
+        application = MerchantApplication(user_id=user.id, license_photo_ids=[])
         session.add(application)
     else:
         application.version += 1
+    previous_photo_ids = application.license_photo_ids
     for name, value in body:
         setattr(application, name, value)
     application.status = ApplicationStatus.PENDING
     application.decision_note = ""
     application.submitted_at = now
+    await release_uploads(session, previous_photo_ids, now)
 
 
 async def apply_decision(
@@ -85,9 +89,7 @@ async def build_application_detail(
 
 async def _lock_applicant(session: AsyncSession, user_id: int) -> User:
     """The user's lock serializes submissions and decisions. Staff keep their role."""
-    user = await session.get_one(
-        User, user_id, with_for_update={"key_share": True}, populate_existing=True
-    )
+    user = await lock_user(session, user_id)
     if user.role is not Role.TRAVELER:
         raise ApiError(409, ErrorCode.ALREADY_STAFF, f"The applicant has role={user.role}")
     return user
