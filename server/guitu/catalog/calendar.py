@@ -9,7 +9,13 @@ from sqlalchemy.exc import IntegrityError
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.catalog.capacity import check_place_capacities, lock_places
-from guitu.catalog.models import Inventory, InventoryPool, Product, ProductKind, Variant
+from guitu.catalog.models import (
+    KINDS_WITHOUT_CALENDAR,
+    Inventory,
+    InventoryPool,
+    Product,
+    Variant,
+)
 from guitu.catalog.statistics import refresh_place_statistics
 from guitu.core.clock import get_local_date
 from guitu.core.database import get_violated_constraint, match_any
@@ -79,7 +85,7 @@ async def apply_calendar_changes(
         .union(select(Variant.product_id).where(match_any(Variant.id, variant_ids)))
     )
     is_affected = Product.id.in_(product_ids)
-    has_no_calendar = Product.kind.in_([ProductKind.GOODS, ProductKind.PERFORMANCE])
+    has_no_calendar = Product.kind.in_(KINDS_WITHOUT_CALENDAR)
     if product_id := await session.scalar(select(Product.id).where(is_affected, has_no_calendar)):
         raise ApiError(409, ErrorCode.NO_CALENDAR, f"product_id={product_id} has no dated stock")
     place_ids = {

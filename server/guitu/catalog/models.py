@@ -33,6 +33,7 @@ KINDS_WITHOUT_PLACE: set[ProductKind] = {
 }
 """The kinds whose products may belong to a merchant alone."""
 
+KINDS_WITHOUT_CALENDAR = {ProductKind.GOODS, ProductKind.PERFORMANCE}
 REQUIRED_PLACE_KINDS = {
     ProductKind.ROOM: PlaceKind.HOTEL,
     ProductKind.MEAL: PlaceKind.RESTAURANT,

@@ -17,7 +17,7 @@ from guitu.core.clock import get_local_date
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
 from guitu.places.indexing import index_loaded_places
-from guitu.places.models import KINDS_BY_CATEGORY, Place, PlaceCategory, PlaceKind
+from guitu.places.models import Place, get_place_kind
 from guitu.places.opening_hours import OpeningHours
 
 
@@ -25,7 +25,7 @@ async def create_places(audit: AuditTrail, rows: Sequence[Mapping[str, Any]]) ->
     """Insert one place for each mapping of column values."""
     rows_by_columns = defaultdict(list)
     for row in rows:
-        values = {**row, "kind": _get_kind(row["category"])}
+        values = {**row, "kind": get_place_kind(row["category"])}
         rows_by_columns[frozenset(values)].append(values)
     places: list[Place] = []
     for names, similar_rows in rows_by_columns.items():
@@ -54,10 +54,6 @@ async def _refresh_derived_rows(audit: AuditTrail, places: Sequence[Place]) -> N
     await index_loaded_places(audit.session, places)
 
 
-def _get_kind(category: PlaceCategory) -> PlaceKind:
-    return KINDS_BY_CATEGORY.get(category, PlaceKind.SCENIC)
-
-
 async def _update_place(
     audit: AuditTrail, place: Place, values: Mapping[str, object], today: date
 ) -> bool:
@@ -65,7 +61,7 @@ async def _update_place(
     before, previous_hours = capture_row(place), place.opening_hours
     for name, value in values.items():
         setattr(place, name, value)
-    place.kind = _get_kind(place.category)
+    place.kind = get_place_kind(place.category)
     after = capture_row(place)
     if after == before:
         return False

@@ -14,7 +14,14 @@ from guitu.audit.models import AuditAction
 from guitu.audit.trail import AuditTrail
 from guitu.catalog.calendar import PriceChange, StockChange, apply_calendar_changes
 from guitu.catalog.capacity import lock_places
-from guitu.catalog.models import Inventory, InventoryPool, Product, Variant, VariantPrice
+from guitu.catalog.models import (
+    KINDS_WITHOUT_CALENDAR,
+    Inventory,
+    InventoryPool,
+    Product,
+    Variant,
+    VariantPrice,
+)
 from guitu.core.clock import get_local_date
 from guitu.imports.models import ImportOutcome
 from guitu.imports.plans import Plan, PlanItem, RowRejectedError
@@ -210,7 +217,10 @@ class CalendarPlanner:
                 raise RowRejectedError(column.title, message)
         if len(self.targets[key]) > 1:
             raise RowRejectedError("票种", "有多个同名的商品或票种，请先在运营台改名")
-        return self.targets[key][0]
+        [target] = self.targets[key]
+        if target.product.kind in KINDS_WITHOUT_CALENDAR:
+            raise RowRejectedError("商品", "这类商品不按日期设置价格和库存，请在运营台修改")
+        return target
 
     def _is_repeated(self, row: Row, key: Hashable, value: object, column_title: str) -> bool:
         first_number, first_value = self.first_values.setdefault(key, (row.number, value))

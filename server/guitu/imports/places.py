@@ -13,6 +13,7 @@ from guitu.accounts.models import Role, User
 from guitu.accounts.staff import MERCHANT_ROLES
 from guitu.audit.trail import AuditTrail
 from guitu.catalog.capacity import lock_places, select_daily_admissions
+from guitu.catalog.models import Product
 from guitu.catalog.place_editing import create_places, update_places
 from guitu.core.clock import get_local_date
 from guitu.core.codes import generate_slug
@@ -21,7 +22,7 @@ from guitu.imports.place_columns import CATEGORY_LABELS_AND_COVERS, COLUMN_TITLE
 from guitu.imports.plans import Plan, PlanItem, RowRejectedError
 from guitu.merchants.models import Merchant
 from guitu.places.admin_schemas import OpeningHoursInput
-from guitu.places.models import Place, PublicationStatus
+from guitu.places.models import Place, PublicationStatus, get_place_kind
 from guitu.places.opening_hours import OpeningHours
 from guitu.regions.bundled_data import read_districts
 from guitu.spreadsheets.cells import build_lookup_key
@@ -55,6 +56,8 @@ async def build_place_plan(audit: AuditTrail, rows: Sequence[Row]) -> Plan:
         admissions.c.id
     )
     planner.peak_admissions = dict((await session.execute(peaks)).all())
+    selling_ids = select(Product.place_id).where(Product.place_id.in_(place_ids))
+    planner.ids_with_products = set(await session.scalars(selling_ids))
 
     async def write_changes() -> AsyncIterator[float]:
         additions, changes = planner.additions, planner.changes
@@ -82,6 +85,7 @@ class PlacePlanner:
     merchant_names: dict[int | None, str] = field(default_factory=dict)
     merchant_ids: dict[str, int] = field(default_factory=dict)
     peak_admissions: dict[int, int] = field(default_factory=dict)
+    ids_with_products: set[int | None] = field(default_factory=set)
     row_numbers: dict[PlaceKey, int] = field(default_factory=dict)
     additions: list[dict[str, Any]] = field(default_factory=list)
     changes: list[tuple[Place, dict[str, Any]]] = field(default_factory=list)
@@ -146,6 +150,10 @@ class PlacePlanner:
         values["merchant_id"] = self._resolve_merchant(place, cells.get("merchant"))
         if cells.keys() & HOURS_KEYS:
             values["opening_hours"] = _merge_hours(place, cells)
+        if place and place.id in self.ids_with_products:
+            category = cells.get("category", place.category)
+            if get_place_kind(category) is not place.kind:
+                raise RowRejectedError("类别", "已有商品，不能在景区、酒店、餐厅等大类之间更改")
         peak_count = self.peak_admissions.get(place.id, 0) if place else 0
         if cells.get("daily_capacity", peak_count) < peak_count:
             raise RowRejectedError("日接待量", f"不能少于已设置的单日库存 {peak_count}")

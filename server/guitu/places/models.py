@@ -62,7 +62,10 @@ KINDS_BY_CATEGORY = {
     PlaceCategory.THEATER: PlaceKind.VENUE,
     PlaceCategory.TOUR_DESK: PlaceKind.VENUE,
 }
-"""A place of any other category is scenic."""
+
+
+def get_place_kind(category: PlaceCategory) -> PlaceKind:
+    return KINDS_BY_CATEGORY.get(category, PlaceKind.SCENIC)
 
 
 class PlaceTheme(StrEnum):

@@ -1,3 +1,4 @@
+import hmac
 import secrets
 from datetime import timedelta
 from typing import Annotated
@@ -11,7 +12,6 @@ from sqlalchemy.orm import joinedload
 from guitu.accounts.dependencies import CurrentUser
 from guitu.accounts.models import User
 from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
-from guitu.core.encryption import compute_hmac
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError, require_found
 from guitu.core.schemas import RowId
@@ -28,7 +28,9 @@ router = APIRouter(tags=["sharing"])
 
 @router.get("/share-identity")
 async def get_share_identity(user: CurrentUser, context: Context) -> ShareIdentity:
-    return ShareIdentity(share_id=compute_hmac(context.settings, "share-id", str(user.id))[:16])
+    key = context.settings.secret_key.get_secret_value().encode()
+    digest = hmac.digest(key, f"share-id:{user.id}".encode(), "sha256")
+    return ShareIdentity(share_id=digest[:8].hex())
 
 
 @router.get("/voucher-shares/{order_line_id}")

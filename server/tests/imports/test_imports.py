@@ -12,6 +12,7 @@ from tests.catalog.factories import create_listing
 from tests.imports.steps import confirm_batch, upload_file
 from tests.places.factories import create_merchant, create_place
 from tests.rows import list_rows, update_row
+from tests.shopping.factories import create_performance
 
 PLACES = """名称,区县,类别,地址,经度,纬度,状态,标签,开放时间,闭园日,等级
 遇龙河,阳朔县,自然风光,白沙镇,110.43,24.78,已发布,山水、江河,8:00-17:30,周一,AAAA
@@ -137,3 +138,16 @@ async def test_filled_template_is_accepted(client, context, admin):
 
 def test_every_category_and_theme_has_a_label():
     assert (set(CATEGORIES.values()), set(THEMES.values())) == (set(PlaceCategory), set(PlaceTheme))
+
+
+async def test_product_without_a_calendar_is_an_error(context, preview_text):
+    listing = await create_performance(context)
+    row = f"{listing.place.name},{listing.product.name},{listing.variant.name},2027-04-09,,99,"
+    batch = await preview_text("calendar", CALENDAR_HEADER + row)
+    assert list_errors(batch) == [(2, "商品")]
+
+
+async def test_turning_a_place_with_products_into_a_hotel_is_an_error(context, preview_text):
+    place = (await create_listing(context)).place
+    batch = await preview_text("places", f"名称,区县,类别\n{place.name},{place.county_code},酒店")
+    assert list_errors(batch) == [(2, "类别")]
