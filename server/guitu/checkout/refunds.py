@@ -9,6 +9,7 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.appointments.waitlist import offer_free_units
 from guitu.catalog.inventory import release_inventory
 from guitu.catalog.models import ProductKind
+from guitu.checkout.policies.bundle import transfer_bundle_unit
 from guitu.checkout.pricing import count_inventory_units
 from guitu.checkout.schemas import RefundApplication, RefundQuoteLine
 from guitu.core.error_codes import ErrorCode
@@ -180,6 +181,8 @@ async def approve_refund(
         await return_claim(session, order.coupon_claim_id)
     refund.decision_note = note
     await _start_transfer(session, order, refund, now, actor_id)
+    for line in unused_lines:
+        await transfer_bundle_unit(session, order, line)
     await release_inventory(session, count_inventory_units(unused_lines))
     appointments = [line for line in unused_lines if line.kind is ProductKind.APPOINTMENT]
     await offer_free_units(session, count_inventory_units(appointments), now)

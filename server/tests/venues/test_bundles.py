@@ -73,3 +73,14 @@ async def test_bundle_with_a_sold_out_part_has_no_price(context, client, buyer, 
     assert (await client.get(path)).json()["parts_price_fen"] == 50000
     await buyer.create_order(await select_bundle(buyer, bundle))
     assert (await client.get(path)).json()["price_fen"] is None
+
+
+@pytest.mark.parametrize(("refunded_indexes", "reserved_count"), [([0], 1), ([0, 1, 2], 0)])
+async def test_bundle_unit_returns_only_with_the_last_part(
+    context, buyer, parts, refunded_indexes, reserved_count
+):
+    bundle = await create_bundle(context, parts, 40000)
+    order_number = await buyer.create_paid_order(await select_bundle(buyer, bundle))
+    for index in refunded_indexes:
+        (await buyer.request_refund(order_number, [index])).raise_for_status()
+    assert sum(await list_reserved_counts(context, bundle)) == reserved_count

@@ -7,7 +7,7 @@ from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.catalog.details.bundle import BundleComponent, BundleDetails
-from guitu.catalog.models import Product, ProductKind, Variant
+from guitu.catalog.models import Inventory, InventoryPool, Product, ProductKind, Variant
 from guitu.checkout.offers import PricedLine, list_own_travelers, list_undated_offers
 from guitu.checkout.policies.meal import build_meal_line
 from guitu.checkout.policies.room import RoomPolicy
@@ -17,8 +17,9 @@ from guitu.checkout.selections import BundleSelection, RoomSelection, TicketSele
 from guitu.core.clock import get_local_date
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
-from guitu.orders.models import OrderLine
+from guitu.orders.models import Order, OrderLine
 from guitu.orders.snapshots import BundleSnapshot
+from guitu.orders.statuses import LineStatus
 
 
 class BundlePolicy(VoucherFulfillment):
@@ -45,6 +46,26 @@ class BundlePolicy(VoucherFulfillment):
         lines[0].inventory_ids.append(offer.inventory.id)
         priced_lines[0].inventories.append(offer.inventory)
         return priced_lines
+
+
+async def transfer_bundle_unit(session: AsyncSession, order: Order, line: OrderLine) -> None:
+    """Move the bundle's own unit, if the refunded `line` holds it, to a part that remains."""
+    bundle = line.snapshot.bundle
+    if bundle is None:
+        return
+    inventory_id = await session.scalar(
+        select(Inventory.id)
+        .join(InventoryPool)
+        .where(InventoryPool.product_id == bundle.id, Inventory.id.in_(line.inventory_ids))
+    )
+    if inventory_id is None:
+        return
+    for part in order.lines:
+        is_remaining = part.snapshot.bundle == bundle and part.status is not LineStatus.REFUNDED
+        if is_remaining and inventory_id not in part.inventory_ids:
+            line.inventory_ids = [key for key in line.inventory_ids if key != inventory_id]
+            part.inventory_ids = [*part.inventory_ids, inventory_id]
+            return
 
 
 async def _price_component(
