@@ -39,6 +39,7 @@ from guitu.mail.service import send_mail
 from guitu.outbox.service import JobHandler, run_next_job
 from guitu.rankings.service import refresh_rankings
 from guitu.returns.jobs import advance_overdue_returns
+from guitu.reviews.cleanup import withdraw_orphaned_review_cases
 from guitu.reviews.ratings import apply_review_verdict
 from guitu.shipments.service import receive_overdue_shipments
 from guitu.studio.jobs import delete_orphaned_videos, run_video_jobs
@@ -90,6 +91,7 @@ PERIODIC_TASKS: list[tuple[PeriodicTask, dict[str, Any]]] = [
     (anonymize_retained_orders, {"hour": 3, "minute": 40}),
     (delete_retained_complaints, {"hour": 3, "minute": 50}),
     (escalate_overdue_complaints, {"minute": 5}),
+    (withdraw_orphaned_review_cases, {"minute": 55}),
     (delete_unclaimed_uploads, {"hour": 4, "minute": 0}),
     (delete_orphaned_uploads, {"hour": 4, "minute": 10}),
     (delete_unused_recordings, {"hour": 4, "minute": 20}),

@@ -4,14 +4,17 @@ import pytest
 
 from guitu.content.enums import ArticleColumn
 from guitu.content.models import Article
+from guitu.moderation.models import ModerationCase
 from guitu.places.models import PublicationStatus
+from guitu.reviews.cleanup import withdraw_orphaned_review_cases
 from guitu.worker import run_due_jobs
 from tests.catalog.factories import VISIT_DATE
 from tests.checkout.buyers import create_buyer
 from tests.fakes.clock import START_TIME
 from tests.moderation.steps import publish_queued_content
 from tests.reviews.steps import REVIEW_CONTENT
-from tests.rows import insert_row, reload_row
+from tests.rows import insert_row, list_rows, reload_row
+from tests.uploads.factories import create_upload
 
 
 async def create_course(context, **fields):
@@ -112,3 +115,19 @@ async def test_deleted_trip_takes_its_reviews(client, buyer, owner, reviewed_tri
 async def test_list_is_filtered_by_target_type(client, target_type, expected_count):
     page = (await client.get("/reviews", params={"target_type": target_type})).json()
     assert len(page["items"]) == expected_count
+
+
+async def test_review_of_a_deleted_trip_leaves_no_case_or_photo(context, buyer, owner, trip_id):
+    photo = await create_upload(context, buyer.account)
+    target = {"target_type": "trip", "target_id": trip_id, "photo_ids": [str(photo.id)]}
+    (await buyer.post("/reviews", REVIEW_CONTENT | target)).raise_for_status()
+    await owner.client.delete(f"/trips/{trip_id}", headers=owner.account.headers)
+    await withdraw_orphaned_review_cases(context)
+    assert await list_rows(context, ModerationCase) == []
+    assert (await reload_row(context, photo)).expires_at is not None
+
+
+@pytest.mark.usefixtures("reviewed_trip_id")
+async def test_cleanup_keeps_the_case_of_an_existing_review(client, context):
+    await withdraw_orphaned_review_cases(context)
+    assert len((await client.get("/reviews")).json()["items"]) == 1
