@@ -16,7 +16,6 @@ from sqlalchemy.ext.asyncio import AsyncSession
 from guitu.accounts.dependencies import CurrentUser
 from guitu.accounts.models import User
 from guitu.audit.models import AuditAction, AuditEntry
-from guitu.audit.service import build_entry_values, record_audit_entry
 from guitu.core.bulk_inserts import build_bulk_insert
 from guitu.core.database import Entity
 from guitu.core.dependencies import CurrentTime, DatabaseSession
@@ -65,16 +64,18 @@ class AuditTrail:
         after: Mapping[str, object] | None = None,
         reason: str = "",
     ) -> None:
-        record_audit_entry(
-            self.session,
-            self.actor,
-            action,
-            target,
-            self.now,
-            before=before,
-            after=after,
+        """Record what `actor` changed on the flushed row `target`.
+
+        `before` is None for a creation, and `after` for a deletion. Neither may hold a secret or
+        a document number.
+        """
+        entry = AuditEntry(
+            **self._build_entry_values(action, target),
+            before=to_jsonable_python(before),
+            after=to_jsonable_python(after),
             reason=reason,
         )
+        self.session.add(entry)
 
     def record_update(
         self, target: Entity, before: Mapping[str, object], after: Mapping[str, object]
@@ -91,7 +92,7 @@ class AuditTrail:
     async def record_creations(self, rows: Sequence[Entity], names: Container[str]) -> None:
         """Record the inserted `rows` with one statement. `names` are the columns that were set."""
         entries = [
-            build_entry_values(self.actor, AuditAction.CREATE, row, self.now)
+            self._build_entry_values(AuditAction.CREATE, row)
             | {"after": _get_audited_values(row, names), "reason": ""}
             for row in rows
         ]
@@ -124,6 +125,22 @@ class AuditTrail:
             await self.session.flush()
         except IntegrityError:
             raise ApiError(409, ErrorCode.ROW_IN_USE, message) from None
+
+    def _build_entry_values(self, action: AuditAction, target: Entity) -> dict[str, object]:
+        return {
+            "actor_id": self.actor.id,
+            "action": action,
+            "target_table": target.__tablename__,
+            "target_id": target.id,
+            "target_name": _get_row_name(target),
+            "created_at": self.now,
+        }
+
+
+def _get_row_name(row: Entity) -> str:
+    values = vars(row)
+    names = ("name", "title", "username", "number")
+    return next((str(values[name]) for name in names if values.get(name)), "")
 
 
 async def get_audit_trail(

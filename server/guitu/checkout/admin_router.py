@@ -4,7 +4,7 @@ from fastapi import APIRouter
 
 from guitu.accounts.staff import OrderHandler
 from guitu.audit.models import AuditAction
-from guitu.audit.service import record_audit_entry
+from guitu.audit.trail import Audit
 from guitu.checkout.refunds import approve_refund, reject_refund
 from guitu.core.dependencies import Context, CurrentTime, DatabaseSession
 from guitu.core.error_codes import ErrorCode
@@ -30,6 +30,7 @@ async def decide_refund(
     body: RefundDecision,
     staff: OrderHandler,
     session: DatabaseSession,
+    audit: Audit,
     context: Context,
     now: CurrentTime,
 ) -> None:
@@ -50,9 +51,7 @@ async def decide_refund(
         await reject_refund(session, order, refund, now, actor_id=staff.id, note=body.reason)
         action, title = AuditAction.REJECT_REFUND, "退款申请未通过"
     after = {"status": refund.status, "order_number": order.number, "amount_fen": refund.amount_fen}
-    record_audit_entry(
-        session, staff, action, refund, now, before=before, after=after, reason=body.reason
-    )
+    audit.record_action(action, refund, before=before, after=after, reason=body.reason)
     notification = NotificationMessage(
         title=title,
         body=f"订单 {order.number} 的{title}：{body.reason}",

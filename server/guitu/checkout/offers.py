@@ -3,11 +3,11 @@
 from dataclasses import dataclass
 from datetime import date, datetime, time
 
-from sqlalchemy import any_, bindparam, func, select
+from sqlalchemy import any_, bindparam, select
 from sqlalchemy.ext.asyncio import AsyncSession
 from sqlalchemy.orm import contains_eager
 
-from guitu.catalog.expressions import IS_CLOSED
+from guitu.catalog.expressions import DATED_PRICE_FEN, IS_CLOSED
 from guitu.catalog.inventory import get_sale_end
 from guitu.catalog.models import Inventory, Product, ProductKind, Variant, VariantPrice
 from guitu.checkout.schemas import Eligibility
@@ -43,7 +43,7 @@ SNAPSHOT_PLACE_COLUMNS = [getattr(Place, name) for name in PlaceSnapshot.model_f
 
 # Statements on the order path are built once: building one costs more than running it.
 SELECT_OFFERS = (
-    select(Product, Variant, Inventory, func.coalesce(VariantPrice.price_fen, Variant.price_fen))
+    select(Product, Variant, Inventory, DATED_PRICE_FEN)
     .outerjoin(Product.place)
     .join(Product.variants)
     .join(Inventory, Inventory.pool_id == Variant.pool_id)

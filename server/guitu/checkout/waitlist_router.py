@@ -7,6 +7,7 @@ from sqlalchemy import func, select
 from sqlalchemy.dialects.postgresql import insert
 
 from guitu.accounts.dependencies import CurrentUser
+from guitu.accounts.service import lock_user
 from guitu.appointments.models import IS_OPEN, WaitlistEntry, WaitlistStatus
 from guitu.appointments.waitlist import (
     close_entry,
@@ -45,7 +46,7 @@ async def join_waitlist(
         message = "A traveler's document already holds this product for the visit date"
         raise ApiError(409, ErrorCode.DUPLICATE_ADMISSION, message)
 
-    await session.refresh(user, with_for_update={"key_share": True})
+    await lock_user(session, user.id)
     inventory_ids = sorted({priced.inventories[0].id for priced in priced_lines})
     for inventory_id in inventory_ids:
         await lock_inventory(session, inventory_id)

@@ -1,4 +1,4 @@
-from sqlalchemy import Float, func, select
+from sqlalchemy import select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.core.geometry import Coordinates, compute_distance_meters
@@ -6,6 +6,7 @@ from guitu.core.grids import build_item, match_filter
 from guitu.core.pagination import Page, build_page, limit_to_page
 from guitu.facilities.models import Facility
 from guitu.facilities.schemas import FacilityQuery, NearbyFacility
+from guitu.places.queries import build_chord_length
 
 
 async def list_nearby_facilities(
@@ -16,8 +17,7 @@ async def list_nearby_facilities(
         distance_meters = compute_distance_meters(query.origin, position)
         return build_item(NearbyFacility, facility, distance_meters=distance_meters)
 
-    vector = func.to_unit_vector(Facility.latitude, Facility.longitude)
-    chord_length = vector.op("<->", return_type=Float)(func.to_unit_vector(*query.origin))
+    chord_length = build_chord_length(query.origin, Facility.latitude, Facility.longitude)
     statement = (
         select(Facility)
         .where(match_filter(Facility.category, query.category))

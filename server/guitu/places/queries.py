@@ -1,6 +1,16 @@
 """Statements over published places, shared by every kind of list."""
 
-from sqlalchemy import ColumnElement, Float, Select, Text, func, null, select, true
+from sqlalchemy import (
+    ColumnElement,
+    Float,
+    Select,
+    SQLColumnExpression,
+    Text,
+    func,
+    null,
+    select,
+    true,
+)
 from sqlalchemy.dialects.postgresql import ARRAY
 from sqlalchemy.orm import joinedload
 
@@ -30,9 +40,13 @@ def match_name(keyword: str) -> ColumnElement[bool]:
     return has_characters & Place.normalized_name.contains(keyword, autoescape=True)
 
 
-def build_chord_length(origin: Coordinates) -> ColumnElement[float]:
-    """Return an expression that orders places as the haversine distance from `origin` does."""
-    position = func.to_unit_vector(Place.latitude, Place.longitude)
+def build_chord_length(
+    origin: Coordinates,
+    latitude: SQLColumnExpression[float] = Place.latitude,
+    longitude: SQLColumnExpression[float] = Place.longitude,
+) -> ColumnElement[float]:
+    """Return an expression that orders rows as the haversine distance from `origin` does."""
+    position = func.to_unit_vector(latitude, longitude)
     return position.op("<->", return_type=Float)(func.to_unit_vector(*origin))
 
 

@@ -5,12 +5,11 @@ from collections.abc import Collection, Sequence
 from dataclasses import dataclass
 from typing import Any
 
-from sqlalchemy import BigInteger, any_, delete, literal
-from sqlalchemy.dialects.postgresql import ARRAY
+from sqlalchemy import delete
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from guitu.core.bulk_inserts import build_bulk_insert
-from guitu.core.database import Entity
+from guitu.core.database import Entity, match_any
 from guitu.search_index.models import SearchDocument, SearchType
 from guitu.search_index.tokens import (
     build_character_tokens,
@@ -85,7 +84,7 @@ async def delete_search_documents(
     await session.execute(
         delete(SearchDocument).where(
             SearchDocument.source_table == source.__tablename__,
-            SearchDocument.source_id == any_(literal(list(source_ids), ARRAY(BigInteger))),
+            match_any(SearchDocument.source_id, source_ids),
         ),
         execution_options={"synchronize_session": False},
     )

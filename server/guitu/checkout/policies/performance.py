@@ -1,6 +1,5 @@
 """Performances: one line and one voucher per seat, each for a named traveler."""
 
-from collections.abc import Sequence
 from datetime import datetime, time
 
 from sqlalchemy import any_, bindparam
@@ -16,12 +15,11 @@ from guitu.checkout.offers import (
     build_order_line,
     list_own_travelers,
 )
+from guitu.checkout.policies.vouchers import VoucherFulfillment
 from guitu.checkout.selections import PerformanceSelection
 from guitu.core.clock import combine_local_time, get_end_of_day
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
-from guitu.orders.models import Order, OrderLine
-from guitu.orders.service import issue_vouchers
 
 SELECT_SEAT_OFFERS = SELECT_OFFERS.where(
     Product.id == bindparam("product_id"),
@@ -31,7 +29,7 @@ SELECT_SEAT_OFFERS = SELECT_OFFERS.where(
 )
 
 
-class PerformancePolicy:
+class PerformancePolicy(VoucherFulfillment):
     async def price_lines(
         self, session: AsyncSession, user_id: int, selection: PerformanceSelection, now: datetime
     ) -> list[PricedLine]:
@@ -47,11 +45,6 @@ class PerformancePolicy:
             assign_traveler(priced.line, traveler)
             priced_lines.append(priced)
         return priced_lines
-
-    async def fulfill_lines(
-        self, session: AsyncSession, order: Order, lines: Sequence[OrderLine], now: datetime
-    ) -> None:
-        issue_vouchers(lines)
 
 
 def _price_seat(offers: list[Offer], seat_id: int, now: datetime) -> PricedLine:

@@ -1,6 +1,5 @@
 """Tours: priced per traveler like tickets, with an optional single-room supplement."""
 
-from collections.abc import Sequence
 from datetime import datetime, timedelta
 
 from sqlalchemy.ext.asyncio import AsyncSession
@@ -9,14 +8,14 @@ from guitu.catalog.details.tour import TourDetails
 from guitu.catalog.terms import ADULT_AGE
 from guitu.checkout.offers import PricedLine
 from guitu.checkout.policies.ticket import TicketPolicy
+from guitu.checkout.policies.vouchers import VoucherFulfillment
 from guitu.checkout.selections import TourSelection
 from guitu.core.error_codes import ErrorCode
 from guitu.core.errors import ApiError
-from guitu.orders.models import Order, OrderLine
-from guitu.orders.service import issue_vouchers
+from guitu.orders.models import OrderLine
 
 
-class TourPolicy:
+class TourPolicy(VoucherFulfillment):
     async def price_lines(
         self, session: AsyncSession, user_id: int, selection: TourSelection, now: datetime
     ) -> list[PricedLine]:
@@ -31,11 +30,6 @@ class TourPolicy:
             if traveler_id in selection.single_room_traveler_ids:
                 _add_single_room(priced.line, details)
         return priced_lines
-
-    async def fulfill_lines(
-        self, session: AsyncSession, order: Order, lines: Sequence[OrderLine], now: datetime
-    ) -> None:
-        issue_vouchers(lines)
 
 
 def _add_single_room(line: OrderLine, details: TourDetails) -> None:
