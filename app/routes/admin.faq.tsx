@@ -31,7 +31,7 @@ export default function FaqPage({ loaderData: page }: Route.ComponentProps) {
           editButton={<EditButton entry={entry} />}
         />
       )}
-      empty={{ title: "没有找到问题", hint: "把游客常问的问题加进来" }}
+      empty={{ title: "还没有常见问题", hint: "把游客常问的问题加进来" }}
     />
   );
 }

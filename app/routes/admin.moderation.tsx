@@ -39,7 +39,7 @@ export default function ModerationPage({ loaderData: page }: Route.ComponentProp
       tabs={{ name: "status", options: tabOptions }}
       keywordLabel="标题或内容"
       renderItem={(item) => <CaseCard key={item.id} item={item} />}
-      empty={{ title: "这里没有内容", hint: "新发布、修改过或被举报的内容会进入待审核" }}
+      empty={{ title: "没有待审核的内容", hint: "新发布、修改过或被举报的内容会进入待审核" }}
     />
   );
 }

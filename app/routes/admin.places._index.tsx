@@ -1,16 +1,17 @@
 import Button from "@mui/material/Button";
 import type { GridColDef } from "@mui/x-data-grid";
 import { href } from "react-router";
-import { listDistricts, listPlaceRows, type PlaceRow } from "~/api/generated";
+import { listPlaceRows, type PlaceRow } from "~/api/generated";
 import { vListPlaceRowsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { publicationLabels, PublicationTag, TitleCell } from "~/components/console/GridCells";
-import { KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
+import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
 import { placeCategoryLabels } from "~/components/console/labels";
 import { listOptions } from "~/components/console/options";
 import { CreateButton } from "~/components/console/RowButtons";
 import { useStaffRole } from "~/components/console/use-staff";
 import { getApiClient } from "~/lib/api.server";
+import { listCityOptions } from "~/lib/cities.server";
 import { getPhotoUrl } from "~/lib/illustrations";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.places._index";
@@ -35,9 +36,10 @@ export default function PlacesPage({ loaderData: { page, cityOptions } }: Route.
           <KeywordFilter label="名称 / 地址" />
           <SelectFilter name="city_code" label="全部城市" options={cityOptions} />
           <SelectFilter name="kind" label="全部类型" options={kindOptions} />
+          <ChipFilter name="merchant_id" label="已按商家筛选" />
         </>
       }
-      actions={<CreateButton href={getPlacePath("new")}>新建场所</CreateButton>}
+      actions={<CreateButton href={getEditorPath("new")}>新建场所</CreateButton>}
       empty={{ title: "还没有场所", hint: "新建一个，或用表格批量导入" }}
     />
   );
@@ -45,14 +47,14 @@ export default function PlacesPage({ loaderData: { page, cityOptions } }: Route.
 
 export async function loader({ context, url }: Route.LoaderArgs) {
   const client = getApiClient(context);
-  const [page, cities] = await Promise.all([
+  const [page, cityOptions] = await Promise.all([
     listPlaceRows({ client, query: parseSearchQuery(url, vListPlaceRowsQuery) }),
-    listDistricts({ client }),
+    listCityOptions(client),
   ]);
-  return { page, cityOptions: cities.map(({ code, name }) => ({ value: code, label: name })) };
+  return { page, cityOptions };
 }
 
-function getPlacePath(id: number | "new") {
+function getEditorPath(id: number | "new") {
   return href("/admin/places/:placeId", { placeId: String(id) });
 }
 
@@ -69,7 +71,7 @@ const columns: GridColDef<PlaceRow>[] = [
         detail={row.address}
         cover={row.cover}
         photoUrl={getPhotoUrl(row.photo_ids[0], "small")}
-        href={getPlacePath(row.id)}
+        href={getEditorPath(row.id)}
       />
     ),
   },

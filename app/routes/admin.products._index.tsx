@@ -1,5 +1,4 @@
 import Button from "@mui/material/Button";
-import Chip from "@mui/material/Chip";
 import Menu from "@mui/material/Menu";
 import MenuItem from "@mui/material/MenuItem";
 import type { GridColDef } from "@mui/x-data-grid";
@@ -15,14 +14,13 @@ import {
 import { vListProductRowsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { publicationLabels, PublicationTag, TitleCell } from "~/components/console/GridCells";
-import { KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
+import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
 import { listOptions } from "~/components/console/options";
 import { CreateButton } from "~/components/console/RowButtons";
 import { getApiClient } from "~/lib/api.server";
 import { formatMonthDay } from "~/lib/dates";
 import { formatMoney } from "~/lib/money";
 import { parseSearchQuery } from "~/lib/search-query.server";
-import { useSearchLink } from "~/lib/use-search-link";
 import type { Route } from "./+types/admin.products._index";
 import { kindEditors } from "./admin.products.$productId._index/kind-editors";
 
@@ -37,7 +35,6 @@ const defaultKinds: Record<PlaceKind, ProductKind> = {
 };
 
 export default function ProductsPage({ loaderData: { page, kind, place } }: Route.ComponentProps) {
-  const { getSearchLink } = useSearchLink();
   const navigate = useNavigate();
   const [menuAnchor, setMenuAnchor] = useState<HTMLElement>();
   const getCreationPath = (value: string) =>
@@ -52,9 +49,7 @@ export default function ProductsPage({ loaderData: { page, kind, place } }: Rout
         <>
           <KeywordFilter label="商品名称 / 场所" />
           <SelectFilter name="kind" label="全部类型" options={kindOptions} />
-          {place && (
-            <Chip label={place.name} onDelete={() => navigate(getSearchLink({ place_id: "" }))} />
-          )}
+          {place && <ChipFilter name="place_id" label={place.name} />}
         </>
       }
       actions={

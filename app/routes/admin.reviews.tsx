@@ -27,7 +27,7 @@ export default function MerchantReviewsPage({ loaderData: page }: Route.Componen
           <ReviewItem review={review} actions={<ReviewActions review={review} />} />
         </SectionCard>
       )}
-      empty={{ title: "没有这类点评", hint: "游客的点评通过审核后会出现在这里" }}
+      empty={{ title: "还没有点评", hint: "游客的点评通过审核后会出现在这里" }}
     />
   );
 }

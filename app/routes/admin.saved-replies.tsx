@@ -31,7 +31,7 @@ export default function SavedRepliesPage({ loaderData: page }: Route.ComponentPr
           editButton={<EditButton reply={reply} />}
         />
       )}
-      empty={{ title: "没有快捷回复", hint: "存下常用的话，接待时一点就能填入" }}
+      empty={{ title: "还没有快捷回复", hint: "存下常用的话，接待时一点就能填入" }}
     />
   );
 }

@@ -4,7 +4,7 @@ import { listUsers, type UserRecord } from "~/api/generated";
 import { vListUsersQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
-import { KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
+import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
 import { roleLabels } from "~/components/console/labels";
 import { listOptions } from "~/components/console/options";
 import { Tag } from "~/components/Tag";
@@ -24,6 +24,7 @@ export default function UsersPage({ loaderData: page }: Route.ComponentProps) {
         <>
           <KeywordFilter label="用户名 / 昵称 / 邮箱 / 手机号" />
           <SelectFilter name="role" label="全部角色" options={listOptions(roleLabels)} />
+          <ChipFilter name="merchant_id" label="已按商家筛选" />
         </>
       }
       empty={{ title: "还没有用户", hint: "员工先注册账号，再到这里分配角色" }}

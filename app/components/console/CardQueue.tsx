@@ -1,17 +1,11 @@
-import Box from "@mui/material/Box";
 import Card from "@mui/material/Card";
 import type { ComponentProps, ReactNode } from "react";
 import { PagedList } from "~/components/lists/PagedList";
-import { EmptyState } from "~/components/states/EmptyState";
-import { StatusTabs } from "./AdminGrid";
 import { KeywordFilter } from "./GridFilters";
+import { EmptyList, ListToolbar, StatusTabs, type EmptyListProps } from "./ListParts";
 
-type CardQueueProps<Item> = Pick<ComponentProps<typeof PagedList<Item>>, "page" | "renderItem"> & {
-  tabs?: ComponentProps<typeof StatusTabs>;
-  keywordLabel: string;
-  actions?: ReactNode;
-  empty: { title: string; hint: string };
-};
+type CardQueueProps<Item> = Pick<ComponentProps<typeof PagedList<Item>>, "page" | "renderItem"> &
+  EmptyListProps & { keywordLabel: string; actions?: ReactNode };
 
 /** A console list of cards, for rows whose whole text must be read. */
 export function CardQueue<Item>({
@@ -25,20 +19,13 @@ export function CardQueue<Item>({
     <>
       <Card>
         {tabs && <StatusTabs {...tabs} />}
-        <Box sx={toolbarStyle}>
-          <KeywordFilter label={keywordLabel} />
-          {actions}
-        </Box>
+        <ListToolbar filters={<KeywordFilter label={keywordLabel} />} actions={actions} />
       </Card>
-      <PagedList {...listProps} columns={{ xs: 1, lg: 2 }} empty={<EmptyState {...empty} />} />
+      <PagedList
+        {...listProps}
+        columns={{ xs: 1, lg: 2 }}
+        empty={<EmptyList tabs={tabs} empty={empty} />}
+      />
     </>
   );
 }
-
-const toolbarStyle = {
-  display: "flex",
-  flexWrap: "wrap",
-  justifyContent: "space-between",
-  gap: 1.5,
-  p: 2,
-} as const;

@@ -18,7 +18,7 @@ export function YuanField(props: InputFieldProps) {
   );
 }
 
-/** Shows China time, regardless of the device's time zone, and submits an ISO timestamp. */
+/** Shows China time, regardless of the device's time zone, and submits a UTC timestamp. */
 export function DateTimeField(props: InputFieldProps) {
   return (
     <ConvertedField
@@ -26,7 +26,7 @@ export function DateTimeField(props: InputFieldProps) {
       type="datetime-local"
       helperText="北京时间"
       formatValue={(timestamp) => formatDateTime(timestamp).replace(" ", "T")}
-      parseText={(text) => `${text}:00+08:00`}
+      parseText={(text) => new Date(`${text}+08:00`).toJSON() ?? text}
       slotProps={{ inputLabel: { shrink: true } }}
       {...props}
     />

@@ -1,10 +1,14 @@
 import SearchRounded from "@mui/icons-material/SearchRounded";
 import Box from "@mui/material/Box";
+import Chip from "@mui/material/Chip";
 import IconButton from "@mui/material/IconButton";
 import TextField from "@mui/material/TextField";
+import { useState, type ChangeEvent } from "react";
 import { useNavigate } from "react-router";
 import { useSearchLink } from "~/lib/use-search-link";
 import { sizes } from "~/theme/tokens";
+
+const API_DATE_RANGE = { min: "1900-01-01", max: "2200-01-01" };
 
 interface FilterProps {
   /** The search parameter. */
@@ -83,16 +87,33 @@ export function SelectFilter({
 /** `defaultValue` is the date that the loader uses when the parameter is absent. */
 export function DateFilter({ name, label, defaultValue }: FilterProps & { defaultValue?: string }) {
   const [value, setValue] = useFilter(name);
+  const date = value || defaultValue || "";
+  const [input, setInput] = useState({ date, text: date });
+  if (input.date !== date) setInput({ date, text: date });
+
+  // A typed year passes through 0002, 0020 and 0202, which stay in the field and out of the URL.
+  function handleChange({ target }: ChangeEvent<HTMLInputElement>) {
+    setInput({ date, text: target.value });
+    if (target.validity.valid) setValue(target.value);
+  }
+
   return (
     <TextField
       type="date"
       label={label}
-      value={value || defaultValue || ""}
-      onChange={(event) => setValue(event.target.value)}
-      slotProps={{ inputLabel: { shrink: true } }}
+      value={input.text}
+      onChange={handleChange}
+      slotProps={{ inputLabel: { shrink: true }, htmlInput: API_DATE_RANGE }}
       sx={[fieldStyle, narrowStyle]}
     />
   );
+}
+
+/** Shows a filter that has no field, such as one that a link set, and removes it on a click. */
+export function ChipFilter({ name, label }: FilterProps) {
+  const [value, setValue] = useFilter(name);
+  const clearValue = () => setValue("");
+  return value ? <Chip label={label} onClick={clearValue} onDelete={clearValue} /> : null;
 }
 
 const fieldStyle = { "& .MuiInputBase-input": { height: sizes.touchTarget, py: 0 } } as const;

@@ -41,10 +41,10 @@ import type SvgIcon from "@mui/material/SvgIcon";
 import { href } from "react-router";
 import type { Role } from "~/api/generated";
 
-const groups = ["经营", "场所与商品", "营销", "客户服务", "内容", "平台"] as const;
+type MenuGroup = "经营" | "场所与商品" | "营销" | "客户服务" | "内容" | "平台";
 
 /** Group, path, title, icon, and the roles that see the entry besides admins. */
-type MenuEntry = [(typeof groups)[number], string, string, typeof SvgIcon, ...Role[]];
+type MenuEntry = [MenuGroup, string, string, typeof SvgIcon, ...Role[]];
 
 // The API decides who may use a section.
 // prettier-ignore
@@ -52,6 +52,19 @@ const entries: MenuEntry[] = [
   ["经营", href("/admin"), "概览", SpaceDashboardOutlined, "merchant_operator", "support_agent", "content_editor"],
   ["经营", href("/admin/orders"), "订单管理", ReceiptLongOutlined, "merchant_operator", "support_agent"],
   ["经营", href("/admin/redemption"), "凭证核销", QrCodeScannerOutlined, "gate_clerk", "merchant_operator"],
+  ["经营", href("/admin/shipments"), "发货管理", LocalShippingOutlined, "merchant_operator", "support_agent"],
+  ["经营", href("/admin/returns"), "退货处理", AssignmentReturnOutlined, "merchant_operator", "support_agent"],
+  ["经营", href("/admin/closures"), "临时闭园", EventBusyOutlined, "merchant_operator"],
+  ["经营", href("/admin/reports"), "对账报表", AssessmentOutlined, "merchant_operator"],
+  ["场所与商品", href("/admin/places"), "场所管理", LandscapeOutlined, "merchant_operator", "content_editor"],
+  ["场所与商品", href("/admin/products"), "商品与库存", Inventory2Outlined, "merchant_operator"],
+  ["场所与商品", href("/admin/appointments"), "预约与入场", EventAvailableOutlined, "merchant_operator"],
+  ["场所与商品", href("/admin/traceability"), "商品溯源", QrCode2Outlined, "merchant_operator"],
+  ["场所与商品", href("/admin/imports"), "批量导入", UploadFileOutlined, "merchant_operator", "content_editor"],
+  ["营销", href("/admin/coupons"), "优惠券", LocalActivityOutlined],
+  ["营销", href("/admin/flash-sales"), "限时抢购", BoltOutlined],
+  ["营销", href("/admin/campaigns"), "活动管理", CelebrationOutlined, "content_editor"],
+  ["营销", href("/admin/passes"), "年卡发放", CardMembershipOutlined],
   ["客户服务", href("/admin/complaints"), "投诉处理", GavelOutlined, "support_agent", "merchant_operator"],
   ["客户服务", href("/admin/conversations"), "在线客服", ForumOutlined, "support_agent"],
   ["客户服务", href("/admin/reviews"), "点评回复", RateReviewOutlined, "merchant_operator"],
@@ -59,6 +72,7 @@ const entries: MenuEntry[] = [
   ["客户服务", href("/admin/faq"), "常见问题", HelpOutlineOutlined, "support_agent"],
   ["客户服务", href("/admin/saved-replies"), "快捷回复", QuickreplyOutlined, "support_agent"],
   ["客户服务", href("/admin/holidays"), "节假日", CalendarMonthOutlined, "support_agent"],
+  ["客户服务", href("/admin/custom-tours"), "定制报价", DesignServicesOutlined, "support_agent"],
   ["内容", href("/admin/articles"), "文章与文化", ArticleOutlined, "content_editor"],
   ["内容", href("/admin/topics"), "专题编排", AutoAwesomeMosaicOutlined, "content_editor"],
   ["内容", href("/admin/guide-stops"), "电子导览", HeadphonesOutlined, "content_editor"],
@@ -67,20 +81,6 @@ const entries: MenuEntry[] = [
   ["内容", href("/admin/weather"), "天气与预警", ThunderstormOutlined, "content_editor"],
   ["内容", href("/admin/banners"), "横幅与导航", ViewCarouselOutlined, "content_editor"],
   ["内容", href("/admin/dictionaries"), "数据字典", ListAltOutlined, "content_editor"],
-  ["经营", href("/admin/shipments"), "发货管理", LocalShippingOutlined, "merchant_operator", "support_agent"],
-  ["经营", href("/admin/returns"), "退货处理", AssignmentReturnOutlined, "merchant_operator", "support_agent"],
-  ["经营", href("/admin/closures"), "临时闭园", EventBusyOutlined, "merchant_operator"],
-  ["经营", href("/admin/reports"), "对账报表", AssessmentOutlined, "merchant_operator"],
-  ["场所与商品", href("/admin/imports"), "批量导入", UploadFileOutlined, "merchant_operator", "content_editor"],
-  ["场所与商品", href("/admin/places"), "场所管理", LandscapeOutlined, "merchant_operator", "content_editor"],
-  ["场所与商品", href("/admin/products"), "商品与库存", Inventory2Outlined, "merchant_operator"],
-  ["场所与商品", href("/admin/appointments"), "预约与入场", EventAvailableOutlined, "merchant_operator"],
-  ["营销", href("/admin/coupons"), "优惠券", LocalActivityOutlined],
-  ["营销", href("/admin/flash-sales"), "限时抢购", BoltOutlined],
-  ["营销", href("/admin/campaigns"), "活动管理", CelebrationOutlined, "content_editor"],
-  ["营销", href("/admin/passes"), "年卡发放", CardMembershipOutlined],
-  ["场所与商品", href("/admin/traceability"), "商品溯源", QrCode2Outlined, "merchant_operator"],
-  ["客户服务", href("/admin/custom-tours"), "定制报价", DesignServicesOutlined, "support_agent"],
   ["内容", href("/admin/media"), "全景与直播", PanoramaOutlined, "content_editor"],
   ["平台", href("/admin/integrity"), "信用记录", VerifiedUserOutlined, "support_agent"],
   ["平台", href("/admin/tour-guides"), "导游名录", BadgeOutlined, "support_agent"],
@@ -93,15 +93,13 @@ const entries: MenuEntry[] = [
 export type ConsoleSection = ReturnType<typeof listConsoleSections>[number];
 
 export function listConsoleSections(role: Role) {
-  return groups
-    .flatMap((name) => entries.filter(([group]) => group === name))
+  return entries
     .map(([group, path, title, icon, ...roles]) => ({ group, path, title, icon, roles }))
     .filter(({ roles }) => role === "admin" || roles.includes(role));
 }
 
-/** The section whose path is the longest prefix of `pathname`. */
+/** The section that lists the page at `pathname`. The dashboard has no pages below it. */
 export function findConsoleSection(sections: ConsoleSection[], pathname: string) {
-  return sections
-    .filter(({ path }) => `${pathname}/`.startsWith(`${path}/`))
-    .toSorted((first, second) => second.path.length - first.path.length)[0];
+  const sectionPath = pathname.split("/", 3).join("/");
+  return sections.find(({ path }) => path === sectionPath);
 }

@@ -35,7 +35,7 @@ export function EventQueue({ page, cities }: CityProps & { page: ListCulturalEve
           editButton={<EventButton event={event} cities={cities} />}
         />
       )}
-      empty={{ title: "没有找到活动", hint: "添加一次，每年都会出现在活动日历里" }}
+      empty={{ title: "还没有活动", hint: "添加一次，每年都会出现在活动日历里" }}
     />
   );
 }
@@ -55,7 +55,7 @@ export function HeritageQueue({ page, cities }: CityProps & { page: ListHeritage
           editButton={<HeritageButton item={item} cities={cities} />}
         />
       )}
-      empty={{ title: "没有找到项目", hint: "添加后会出现在广西非遗里" }}
+      empty={{ title: "还没有非遗项目", hint: "添加后会出现在广西非遗里" }}
     />
   );
 }

@@ -36,7 +36,7 @@ export function ReportQueue({ page }: { page: ListStudyReportRowsResponse }) {
           </FormSheetButton>
         </SectionCard>
       )}
-      empty={{ title: "没有找到报告", hint: "游客提交的研学报告会出现在这里" }}
+      empty={{ title: "还没有研学报告", hint: "游客提交的研学报告会出现在这里" }}
     />
   );
 }

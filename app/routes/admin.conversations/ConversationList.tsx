@@ -3,7 +3,7 @@ import ButtonBase from "@mui/material/ButtonBase";
 import Card from "@mui/material/Card";
 import Typography from "@mui/material/Typography";
 import type { ConversationSummary } from "~/api/generated";
-import { StatusTabs } from "~/components/console/AdminGrid";
+import { StatusTabs } from "~/components/console/ListParts";
 import { listOptions } from "~/components/console/options";
 import { PagedList } from "~/components/lists/PagedList";
 import { EmptyState } from "~/components/states/EmptyState";

@@ -1,4 +1,3 @@
-import Chip from "@mui/material/Chip";
 import type { GridColDef } from "@mui/x-data-grid";
 import { href, redirect, useNavigate, useSubmit } from "react-router";
 import {
@@ -12,7 +11,12 @@ import { vListStaffOrdersQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { DownloadButton } from "~/components/console/DownloadButton";
 import { TitleCell } from "~/components/console/GridCells";
-import { DateFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
+import {
+  ChipFilter,
+  DateFilter,
+  KeywordFilter,
+  SelectFilter,
+} from "~/components/console/GridFilters";
 import { listOptions } from "~/components/console/options";
 import { SalesSummary } from "~/components/console/SalesSummary";
 import { StaffStatusTag } from "~/components/orders/StaffStatusTag";
@@ -25,13 +29,15 @@ import { parseSearchQuery } from "~/lib/search-query.server";
 import { useSearchLink } from "~/lib/use-search-link";
 import type { Route } from "./+types/route";
 
-const tabLabels: Record<StaffOrderTab, string> = {
-  pending_payment: "待付款",
-  unused: "待使用",
-  awaiting_approval: "退款待审",
-  completed: "已完成",
-  refunded: "已退款",
-};
+function getTabLabels(undecidedRefundCount: number): Record<StaffOrderTab, string> {
+  return {
+    pending_payment: "待付款",
+    unused: "待使用",
+    awaiting_approval: undecidedRefundCount > 0 ? `退款待审 ${undecidedRefundCount}` : "退款待审",
+    completed: "已完成",
+    refunded: "已退款",
+  };
+}
 
 /** A bundle is found by the kinds of its parts. */
 const kindOptions = listOptions(productKindLabels).filter(({ value }) => value !== "bundle");
@@ -55,6 +61,7 @@ export async function action({ context, request }: Route.ActionArgs) {
 
 export default function StaffOrdersPage({ loaderData: { page, sales } }: Route.ComponentProps) {
   const { searchParams } = useSearchLink();
+  const tabLabels = getTabLabels(sales.undecided_refund_count);
   return (
     <>
       <SalesSummary sales={sales} />
@@ -79,7 +86,7 @@ export default function StaffOrdersPage({ loaderData: { page, sales } }: Route.C
 function OrderFilters() {
   const submit = useSubmit();
   const navigate = useNavigate();
-  const { searchParams, getSearchLink } = useSearchLink();
+  const { getSearchLink } = useSearchLink();
   const clearSearch = () => void navigate(getSearchLink({ keyword: "", document_key: "" }));
   return (
     <>
@@ -89,7 +96,7 @@ function OrderFilters() {
       />
       <SelectFilter name="kind" label="全部品类" options={kindOptions} />
       <DateFilter name="visit_date" label="使用日期" />
-      {searchParams.has("document_key") && <Chip label="已按证件号筛选" onDelete={clearSearch} />}
+      <ChipFilter name="document_key" label="已按证件号筛选" />
     </>
   );
 }
@@ -123,7 +130,12 @@ const columns: GridColDef<StaffOrderSummary>[] = [
       <TitleCell title={row.contact_name} detail={row.masked_contact_phone_number} />
     ),
   },
-  { field: "visit_date", headerName: "使用日期", width: 105 },
+  {
+    field: "visit_date",
+    headerName: "使用日期",
+    width: 105,
+    valueFormatter: (date: string | null, row) => date ?? (row.kind === "goods" ? "快递配送" : "—"),
+  },
   {
     field: "total_fen",
     headerName: "金额",

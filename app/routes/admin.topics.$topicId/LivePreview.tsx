@@ -2,7 +2,7 @@ import { useFormMetadata, type SubmissionResult } from "@conform-to/react";
 import Box from "@mui/material/Box";
 import Typography from "@mui/material/Typography";
 import { useEffect, useState } from "react";
-import { useFetcher } from "react-router";
+import { useFetcher, useLocation } from "react-router";
 import type { TopicPage } from "~/api/generated";
 import { getPageColor } from "~/components/topics/topic-style";
 import { TopicContent } from "~/components/topics/TopicContent";
@@ -18,6 +18,7 @@ export function LivePreview() {
   const serializedValue = JSON.stringify(value);
   const fetcher = useFetcher<TopicPage | SubmissionResult>();
   const { submit } = fetcher;
+  const { pathname } = useLocation();
   const [topic, setTopic] = useState<TopicPage>();
   const error = getSubmissionError(fetcher.data);
   useFetcherResult(fetcher, (result) => "sections" in result && setTopic(result));
@@ -26,10 +27,11 @@ export function LivePreview() {
     if (!serializedValue) return;
     const timer = setTimeout(() => {
       const formData = new FormData(document.forms.namedItem(formId) ?? undefined);
-      void submit(formData, { method: "put", defaultShouldRevalidate: false });
+      // A save may already have navigated to the list, which has no action.
+      void submit(formData, { method: "put", action: pathname, defaultShouldRevalidate: false });
     }, PREVIEW_DELAY_MS);
     return () => clearTimeout(timer);
-  }, [formId, serializedValue, submit]);
+  }, [formId, pathname, serializedValue, submit]);
 
   return (
     <Box component="section" aria-label="实时预览" sx={{ position: { lg: "sticky" }, top: 16 }}>

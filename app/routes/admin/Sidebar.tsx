@@ -54,9 +54,14 @@ export function Sidebar({ sections, badgeCounts, currentSection, onNavigate }: S
   );
 }
 
-/** The menu is taller than most screens. */
+/** The menu is taller than most screens. `scrollIntoView` would also scroll the page. */
 function revealLink(link: HTMLElement | null) {
-  link?.scrollIntoView({ block: "nearest" });
+  const menu = link?.closest("nav");
+  if (!link || !menu) return;
+  const linkTop = link.offsetTop - menu.scrollTop;
+  if (linkTop < 0 || linkTop + link.offsetHeight > menu.clientHeight) {
+    menu.scrollTop = link.offsetTop - menu.clientHeight / 2;
+  }
 }
 
 function MenuBadge({ count = 0 }: { count?: number }) {
@@ -110,7 +115,6 @@ const linkStyle = {
   minHeight: sizes.touchTarget,
   px: 1.5,
   borderRadius: radii.field,
-  scrollMarginBlock: 2 * sizes.touchTarget,
   "&:hover": { color: "common.white" },
   "&.Mui-focusVisible": { outlineColor: "highlight" },
   "&[aria-current]": { fontWeight: 700, color: "primary.dark", bgcolor: "background.paper" },

@@ -1,4 +1,5 @@
 import MenuRounded from "@mui/icons-material/MenuRounded";
+import NotificationsOutlined from "@mui/icons-material/NotificationsOutlined";
 import Avatar from "@mui/material/Avatar";
 import Box from "@mui/material/Box";
 import ButtonBase from "@mui/material/ButtonBase";
@@ -91,6 +92,13 @@ function ConsoleFrame({ profile, badgeCounts, children }: ConsoleFrameProps) {
           <Typography variant="pageTitle" component="h1" sx={{ flex: "1 0 auto" }}>
             {title}
           </Typography>
+          <IconButton
+            aria-label="消息通知"
+            href={href("/me/notifications")}
+            sx={{ color: "text.primary" }}
+          >
+            <NotificationsOutlined />
+          </IconButton>
           <AccountLink profile={profile} />
         </Box>
         <Box

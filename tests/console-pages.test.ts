@@ -1,0 +1,62 @@
+import { expect, openPage, signInAs, test } from "./fixtures";
+import { saveForm } from "./support/console";
+
+test.use({ viewport: { width: 1280, height: 800 }, isMobile: false });
+
+test.beforeEach(({ page }) => signInAs(page, "admin", "/admin"));
+
+test("a grid's paging buttons are at the end of the page", async ({ page }) => {
+  await openPage(page, "/admin/places");
+  await expect(page.getByRole("grid")).toBeVisible();
+
+  // A click would also scroll a clipped container, which a user cannot do.
+  await page.evaluate(() => scrollTo(0, document.body.scrollHeight));
+
+  await expect(page.getByRole("button", { name: "下一页" })).toBeInViewport();
+});
+
+test("a date filter can be typed digit by digit", async ({ page }) => {
+  await openPage(page, "/admin/orders");
+
+  // The browser's date field takes the month, the day and then the year.
+  await page.getByLabel("使用日期").pressSequentially("01082027", { delay: 100 });
+
+  await expect(page).toHaveURL("/admin/orders?visit_date=2027-01-08");
+});
+
+test("clearing the filters keeps the tab", async ({ page }) => {
+  await openPage(page, "/admin/passes?list=passes&keyword=没有这个人");
+
+  await page.getByRole("link", { name: "清除筛选" }).click();
+
+  await expect(page).toHaveURL("/admin/passes?list=passes");
+});
+
+test("a merchant's places show their filter, which can be removed", async ({ page }) => {
+  await openPage(page, "/admin/merchants");
+  await page.getByRole("link", { name: "场所", exact: true }).first().click();
+
+  await page.getByRole("button", { name: "已按商家筛选" }).click();
+
+  await expect(page).toHaveURL("/admin/places");
+});
+
+test("a section far down the menu opens at the top of its page", async ({ page }) => {
+  await openPage(page, "/admin/faq");
+
+  await expect(page.getByRole("link", { name: "常见问题" })).toBeInViewport();
+  expect(await page.evaluate(() => scrollY)).toBe(0);
+});
+
+test("the audit log lists only the field that was edited", async ({ page }) => {
+  await openPage(page, "/admin/coupons");
+  await page.getByRole("link", { name: "活动备用 10 元券" }).click();
+  await page.getByLabel("每人限领").fill("7");
+  await saveForm(page);
+  await expect(page).toHaveURL("/admin/coupons");
+
+  await openPage(page, "/admin/audit-log?target_table=coupons");
+  await page.getByRole("link", { name: "活动备用 10 元券" }).click();
+
+  await expect(page.getByRole("dialog").getByRole("rowheader")).toHaveText(["每人限额"]);
+});
