@@ -8,6 +8,7 @@ import { positionHints, positionLabels } from "~/components/banners/labels";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { listOptions } from "~/components/console/options";
+import { CreateButton } from "~/components/console/RowButtons";
 import { Tag } from "~/components/Tag";
 import { getApiClient } from "~/lib/api.server";
 import { formatIsoDate } from "~/lib/dates";
@@ -36,9 +37,9 @@ export default function BannersPage({ loaderData: { page, position } }: Route.Co
                 导航样式
               </Button>
             )}
-            <Button variant="contained" href={`/admin/banners/new?position=${position}`}>
+            <CreateButton href={`/admin/banners/new?position=${position}`}>
               新建{label}
-            </Button>
+            </CreateButton>
           </>
         }
         empty={{ title: `还没有${label}`, hint: "点「新建」添加第一条" }}

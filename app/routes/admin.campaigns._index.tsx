@@ -39,7 +39,7 @@ export function loader({ context, url }: Route.LoaderArgs) {
 const timeColumn = {
   width: 160,
   sortable: true,
-  valueFormatter: (value: string) => formatDateTime(value),
+  valueFormatter: formatDateTime,
 };
 
 const columns: GridColDef<CampaignFields>[] = [

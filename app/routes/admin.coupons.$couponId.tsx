@@ -6,16 +6,14 @@ import { DateTimeField, YuanField } from "~/components/console/ConvertedFields";
 import { publicationLabels } from "~/components/console/GridCells";
 import { listOptions } from "~/components/console/options";
 import { DeleteButton } from "~/components/console/RowButtons";
-import { RowPicker } from "~/components/console/RowPicker";
+import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
-import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
 import { productKindLabels } from "~/lib/product-terms";
-import { redirectWithToast } from "~/lib/redirects";
-import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.coupons.$couponId";
 
@@ -72,13 +70,13 @@ export default function CouponPage({ loaderData: { coupon }, actionData }: Route
             field={fields.merchant_id}
             label="商家（选填）"
             resource="merchants"
-            defaultRow={buildRow(coupon?.merchant_id, coupon?.merchant_name)}
+            defaultRow={buildPickedRow(coupon?.merchant_id, coupon?.merchant_name)}
           />
           <RowPicker
             field={fields.product_id}
             label="商品（选填）"
             resource="products"
-            defaultRow={buildRow(coupon?.product_id, coupon?.product_name)}
+            defaultRow={buildPickedRow(coupon?.product_id, coupon?.product_name)}
           />
         </FieldRow>
       </SectionCard>
@@ -102,30 +100,21 @@ export default function CouponPage({ loaderData: { coupon }, actionData }: Route
   );
 }
 
-function buildRow(id?: number | null, name?: string | null) {
-  return id && name ? { id, name } : null;
-}
-
 export async function loader({ context, params }: Route.LoaderArgs) {
   if (params.couponId === "new") return { coupon: null };
   const path = { coupon_id: parseRowId(params.couponId) };
   return { coupon: await getCouponRecord({ client: getApiClient(context), path }) };
 }
 
-export async function action({ context, params, request }: Route.ActionArgs) {
+export function action({ context, params, request }: Route.ActionArgs) {
   const client = getApiClient(context);
-  if (params.couponId === "new") {
-    return submitForm(await request.formData(), vCouponInput, async (body) => {
-      await createCoupon({ client, body });
-      return redirectWithToast(listPath, "优惠券已创建");
-    });
-  }
-  const path = { coupon_id: parseRowId(params.couponId) };
-  if (request.method === "DELETE")
-    return submitDeletion(listPath, () => deleteCoupon({ client, path }));
-  return submitForm(await request.formData(), vCouponUpdate, async (body) => {
-    await updateCoupon({ client, path, body });
-    return redirectWithToast(listPath, "已保存");
+  return submitRowForm(request, params.couponId, {
+    listPath,
+    inputSchema: vCouponInput,
+    updateSchema: vCouponUpdate,
+    createRow: (body) => createCoupon({ client, body }),
+    updateRow: (coupon_id, body) => updateCoupon({ client, path: { coupon_id }, body }),
+    deleteRow: (coupon_id) => deleteCoupon({ client, path: { coupon_id } }),
   });
 }
 

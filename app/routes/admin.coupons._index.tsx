@@ -65,7 +65,7 @@ const columns: GridColDef<CouponRecord>[] = [
     headerName: "领取截止",
     width: 160,
     sortable: true,
-    valueFormatter: (value: string) => formatDateTime(value),
+    valueFormatter: formatDateTime,
   },
   {
     field: "status",

@@ -5,6 +5,7 @@ import { vListStaffCustomToursQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
+import { getStatusTexts, listOptions } from "~/components/console/options";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { getApiClient } from "~/lib/api.server";
 import {
@@ -16,10 +17,7 @@ import {
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.custom-tours._index";
 
-const statusOptions = Object.entries(customTourStatusLabels).map(([value, { text }]) => ({
-  value,
-  label: text,
-}));
+const statusOptions = listOptions(getStatusTexts(customTourStatusLabels), "全部");
 
 export default function StaffCustomToursPage({ loaderData: page }: Route.ComponentProps) {
   return (
@@ -27,7 +25,7 @@ export default function StaffCustomToursPage({ loaderData: page }: Route.Compone
       label="定制需求"
       page={page}
       columns={columns}
-      tabs={{ name: "status", options: [{ value: "", label: "全部" }, ...statusOptions] }}
+      tabs={{ name: "status", options: statusOptions }}
       filters={<KeywordFilter label="联系人" />}
       empty={{ title: "还没有定制需求", hint: "游客提交后会出现在这里" }}
     />

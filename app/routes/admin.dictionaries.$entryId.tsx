@@ -16,25 +16,26 @@ import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
 import { redirectWithToast } from "~/lib/redirects";
-import { submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.dictionaries.$entryId";
 
 export async function loader({ context, params, url }: Route.LoaderArgs) {
-  const path = { entry_id: Number(params.entryId) };
+  const client = getApiClient(context);
   const entry =
     params.entryId === "new"
       ? undefined
-      : await getDictionaryEntry({ client: getApiClient(context), path });
+      : await getDictionaryEntry({ client, path: { entry_id: parseRowId(params.entryId) } });
   const { dictionary_code } = entry ?? parseSearchQuery(url, vListDictionaryEntriesQuery);
   return { entry, code: dictionary_code };
 }
 
 export async function action({ request, context, params }: Route.ActionArgs) {
   const client = getApiClient(context);
-  const path = { entry_id: Number(params.entryId) };
+  const getPath = () => ({ entry_id: parseRowId(params.entryId) });
   if (request.method === "DELETE") {
+    const path = getPath();
     const { dictionary_code } = await getDictionaryEntry({ client, path });
     return submitDeletion(getListPath(dictionary_code), () =>
       deleteDictionaryEntry({ client, path }),
@@ -42,7 +43,7 @@ export async function action({ request, context, params }: Route.ActionArgs) {
   }
   return submitForm(await request.formData(), vDictionaryEntryInput, async (body) => {
     if (params.entryId === "new") await createDictionaryEntry({ client, body });
-    else await updateDictionaryEntry({ client, path, body });
+    else await updateDictionaryEntry({ client, path: getPath(), body });
     return redirectWithToast(getListPath(body.dictionary_code), "已保存");
   });
 }

@@ -1,4 +1,3 @@
-import Button from "@mui/material/Button";
 import type { GridColDef } from "@mui/x-data-grid";
 import { listDictionaryEntries, type AdminDictionaryEntry } from "~/api/generated";
 import { vListDictionaryEntriesQuery } from "~/api/generated/valibot.gen";
@@ -6,6 +5,7 @@ import { dictionaryHints, dictionaryLabels, statusLabels } from "~/components/ba
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { listOptions } from "~/components/console/options";
+import { CreateButton } from "~/components/console/RowButtons";
 import { Tag } from "~/components/Tag";
 import { getApiClient } from "~/lib/api.server";
 import { parseSearchQuery } from "~/lib/search-query.server";
@@ -25,9 +25,9 @@ export default function DictionariesPage({ loaderData: { page, code } }: Route.C
       columns={columns}
       tabs={{ name: "dictionary_code", options: listOptions(dictionaryLabels) }}
       actions={
-        <Button variant="contained" href={`/admin/dictionaries/new?dictionary_code=${code}`}>
+        <CreateButton href={`/admin/dictionaries/new?dictionary_code=${code}`}>
           新建条目
-        </Button>
+        </CreateButton>
       }
       empty={{ title: `还没有${dictionaryLabels[code]}`, hint: dictionaryHints[code] }}
     />

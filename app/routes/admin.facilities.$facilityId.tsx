@@ -1,11 +1,5 @@
 import { href } from "react-router";
-import {
-  createFacility,
-  deleteFacility,
-  getFacility,
-  listDistricts,
-  updateFacility,
-} from "~/api/generated";
+import { createFacility, deleteFacility, getFacility, updateFacility } from "~/api/generated";
 import { vFacilityInput, vFacilityUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm, FieldRow } from "~/components/console/AdminForm";
 import { CoordinateFields } from "~/components/console/CoordinateFields";
@@ -17,10 +11,9 @@ import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
-import { submitForm } from "~/lib/forms.server";
+import { listCityOptions } from "~/lib/cities.server";
 import { submitToServer } from "~/lib/network";
-import { redirectWithToast } from "~/lib/redirects";
-import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.facilities.$facilityId";
 
@@ -33,7 +26,6 @@ export default function FacilityPage({ loaderData, actionData }: Route.Component
     lastResult: actionData,
     defaultValue: facility,
   });
-  const cityOptions = cities.map(({ code, name }) => ({ value: code, label: name }));
   return (
     <AdminForm
       form={form}
@@ -47,7 +39,7 @@ export default function FacilityPage({ loaderData, actionData }: Route.Component
         <FieldRow>
           <InputField field={fields.name} label="名称" />
           <SelectField field={fields.category} label="类别" options={listOptions(facilityLabels)} />
-          <SelectField field={fields.city_code} label="城市" options={cityOptions} />
+          <SelectField field={fields.city_code} label="城市" options={cities} />
         </FieldRow>
         <InputField field={fields.address} label="地址" />
         <FieldRow>
@@ -75,25 +67,20 @@ export async function loader({ context, params: { facilityId } }: Route.LoaderAr
     facilityId === "new"
       ? null
       : getFacility({ client, path: { facility_id: parseRowId(facilityId) } }),
-    listDistricts({ client }),
+    listCityOptions(client),
   ]);
   return { facility, cities };
 }
 
-export async function action({ context, params: { facilityId }, request }: Route.ActionArgs) {
+export function action({ context, params, request }: Route.ActionArgs) {
   const client = getApiClient(context);
-  if (facilityId === "new") {
-    return submitForm(await request.formData(), vFacilityInput, async (body) => {
-      await createFacility({ client, body });
-      return redirectWithToast(listPath, "设施已创建");
-    });
-  }
-  const path = { facility_id: parseRowId(facilityId) };
-  if (request.method === "DELETE")
-    return submitDeletion(listPath, () => deleteFacility({ client, path }));
-  return submitForm(await request.formData(), vFacilityUpdate, async (body) => {
-    await updateFacility({ client, path, body });
-    return redirectWithToast(listPath, "已保存");
+  return submitRowForm(request, params.facilityId, {
+    listPath,
+    inputSchema: vFacilityInput,
+    updateSchema: vFacilityUpdate,
+    createRow: (body) => createFacility({ client, body }),
+    updateRow: (facility_id, body) => updateFacility({ client, path: { facility_id }, body }),
+    deleteRow: (facility_id) => deleteFacility({ client, path: { facility_id } }),
   });
 }
 

@@ -17,10 +17,8 @@ import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
-import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
-import { redirectWithToast } from "~/lib/redirects";
-import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.flash-sales.$saleId";
 
@@ -88,20 +86,15 @@ export async function loader({ context, params }: Route.LoaderArgs) {
   return { sale: await getFlashSaleRecord({ client: getApiClient(context), path }) };
 }
 
-export async function action({ context, params, request }: Route.ActionArgs) {
+export function action({ context, params, request }: Route.ActionArgs) {
   const client = getApiClient(context);
-  if (params.saleId === "new") {
-    return submitForm(await request.formData(), vFlashSaleInput, async (body) => {
-      await createFlashSale({ client, body });
-      return redirectWithToast(listPath, "场次已创建");
-    });
-  }
-  const path = { sale_id: parseRowId(params.saleId) };
-  if (request.method === "DELETE")
-    return submitDeletion(listPath, () => deleteFlashSale({ client, path }));
-  return submitForm(await request.formData(), vFlashSaleUpdate, async (body) => {
-    await updateFlashSale({ client, path, body });
-    return redirectWithToast(listPath, "已保存");
+  return submitRowForm(request, params.saleId, {
+    listPath,
+    inputSchema: vFlashSaleInput,
+    updateSchema: vFlashSaleUpdate,
+    createRow: (body) => createFlashSale({ client, body }),
+    updateRow: (sale_id, body) => updateFlashSale({ client, path: { sale_id }, body }),
+    deleteRow: (sale_id) => deleteFlashSale({ client, path: { sale_id } }),
   });
 }
 

@@ -64,7 +64,7 @@ const columns: GridColDef<FlashSaleRecord>[] = [
     width: 100,
     align: "right",
     headerAlign: "right",
-    valueFormatter: (value: number) => formatExactMoney(value),
+    valueFormatter: formatExactMoney,
   },
   {
     field: "sold_count",

@@ -5,6 +5,7 @@ import { vListMerchantApplicationsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
+import { getStatusTexts, listOptions } from "~/components/console/options";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { getApiClient } from "~/lib/api.server";
 import { applicationStatusLabels } from "~/lib/application-labels";
@@ -13,10 +14,7 @@ import { businessTypeLabels } from "~/lib/integrity-labels";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.merchant-applications._index";
 
-const statusOptions = Object.entries(applicationStatusLabels).map(([value, { text }]) => ({
-  value,
-  label: text,
-}));
+const statusOptions = listOptions(getStatusTexts(applicationStatusLabels), "全部");
 
 export default function MerchantApplicationsPage({ loaderData: page }: Route.ComponentProps) {
   return (
@@ -24,7 +22,7 @@ export default function MerchantApplicationsPage({ loaderData: page }: Route.Com
       label="入驻申请"
       page={page}
       columns={columns}
-      tabs={{ name: "status", options: [{ value: "", label: "全部" }, ...statusOptions] }}
+      tabs={{ name: "status", options: statusOptions }}
       filters={<KeywordFilter label="商家名称" />}
       empty={{ title: "还没有入驻申请", hint: "商家在“我的 - 商家入驻”提交后会出现在这里" }}
     />

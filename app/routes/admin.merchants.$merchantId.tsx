@@ -2,6 +2,7 @@ import { href } from "react-router";
 import { createMerchant, deleteMerchant, getMerchantRecord, updateMerchant } from "~/api/generated";
 import { vMerchantInput, vMerchantUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { CoordinateFields } from "~/components/console/CoordinateFields";
 import { listOptions } from "~/components/console/options";
 import { DeleteButton } from "~/components/console/RowButtons";
 import { InputField } from "~/components/forms/InputField";
@@ -10,11 +11,9 @@ import { UploadField } from "~/components/forms/UploadField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { listCityOptions } from "~/lib/cities.server";
-import { submitForm } from "~/lib/forms.server";
 import { businessTypeLabels } from "~/lib/integrity-labels";
 import { submitToServer } from "~/lib/network";
-import { redirectWithToast } from "~/lib/redirects";
-import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.merchants.$merchantId";
 
@@ -73,8 +72,7 @@ export default function MerchantPage({
             label="所在城市"
             options={[{ value: "", label: "未填写" }, ...cities]}
           />
-          <InputField field={fields.latitude} label="纬度（选填）" />
-          <InputField field={fields.longitude} label="经度（选填）" />
+          <CoordinateFields latitude={fields.latitude} longitude={fields.longitude} isOptional />
         </FieldRow>
         <UploadField
           field={fields.license_photo_ids}
@@ -96,20 +94,15 @@ export async function loader({ context, params }: Route.LoaderArgs) {
   return { merchant: await getMerchantRecord({ client, path }), cities };
 }
 
-export async function action({ context, params, request }: Route.ActionArgs) {
+export function action({ context, params, request }: Route.ActionArgs) {
   const client = getApiClient(context);
-  if (params.merchantId === "new") {
-    return submitForm(await request.formData(), vMerchantInput, async (body) => {
-      await createMerchant({ client, body });
-      return redirectWithToast(listPath, "商家已创建");
-    });
-  }
-  const path = { merchant_id: parseRowId(params.merchantId) };
-  if (request.method === "DELETE")
-    return submitDeletion(listPath, () => deleteMerchant({ client, path }));
-  return submitForm(await request.formData(), vMerchantUpdate, async (body) => {
-    await updateMerchant({ client, path, body });
-    return redirectWithToast(listPath, "已保存");
+  return submitRowForm(request, params.merchantId, {
+    listPath,
+    inputSchema: vMerchantInput,
+    updateSchema: vMerchantUpdate,
+    createRow: (body) => createMerchant({ client, body }),
+    updateRow: (merchant_id, body) => updateMerchant({ client, path: { merchant_id }, body }),
+    deleteRow: (merchant_id) => deleteMerchant({ client, path: { merchant_id } }),
   });
 }
 

@@ -1,7 +1,5 @@
 import Box from "@mui/material/Box";
-import Button from "@mui/material/Button";
 import Typography from "@mui/material/Typography";
-import { useFetcher } from "react-router";
 import * as v from "valibot";
 import {
   decideModerationCase,
@@ -9,9 +7,9 @@ import {
   type ModerationCaseResponse,
 } from "~/api/generated";
 import { vListModerationCasesQuery, vModerationDecision } from "~/api/generated/valibot.gen";
+import { ActionButton } from "~/components/ActionButton";
 import { CardQueue } from "~/components/console/CardQueue";
 import { listOptions } from "~/components/console/options";
-import { FormErrors } from "~/components/forms/FormErrors";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import {
@@ -60,7 +58,6 @@ export async function action({ context, request }: Route.ActionArgs) {
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
 
 function CaseCard({ item }: { item: ModerationCaseResponse }) {
-  const fetcher = useFetcher<typeof clientAction>();
   const values = { case_id: item.id, version: item.version };
   return (
     <SectionCard
@@ -80,7 +77,6 @@ function CaseCard({ item }: { item: ModerationCaseResponse }) {
         </Remark>
       )}
       {item.decision_reason && <Remark>处理原因：{item.decision_reason}</Remark>}
-      <FormErrors errors={fetcher.data?.error?.[""]} />
       <Box sx={{ display: "flex", justifyContent: "end", gap: 1, mt: "auto" }}>
         {item.status !== "removed" && (
           <FormSheetButton
@@ -95,13 +91,9 @@ function CaseCard({ item }: { item: ModerationCaseResponse }) {
           </FormSheetButton>
         )}
         {(item.queued_at || item.status === "removed") && (
-          <Button
-            variant="contained"
-            loading={fetcher.state !== "idle"}
-            onClick={() => fetcher.submit({ ...values, status: "published" }, { method: "post" })}
-          >
+          <ActionButton variant="contained" values={{ ...values, status: "published" }}>
             {{ pending: "通过", published: "保留", removed: "恢复展示" }[item.status]}
-          </Button>
+          </ActionButton>
         )}
       </Box>
     </SectionCard>

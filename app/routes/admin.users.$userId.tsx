@@ -4,7 +4,7 @@ import { vUserAccessUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm } from "~/components/console/AdminForm";
 import { roleLabels } from "~/components/console/labels";
 import { listOptions } from "~/components/console/options";
-import { RowPicker } from "~/components/console/RowPicker";
+import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { CheckboxField } from "~/components/forms/CheckboxField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
@@ -32,9 +32,6 @@ export default function UserPage({ loaderData: user, actionData }: Route.Compone
     defaultValue: user,
   });
   const role = (fields.role.value ?? user.role) as Role;
-  const merchant = user.merchant_id
-    ? { id: user.merchant_id, name: user.merchant_name ?? "" }
-    : null;
   return (
     <AdminForm form={form} version={user.version} cancelTo={href("/admin/users")}>
       <SectionCard title={user.nickname} hint={user.email ?? user.username}>
@@ -49,7 +46,7 @@ export default function UserPage({ loaderData: user, actionData }: Route.Compone
             field={fields.merchant_id}
             label="所属商家"
             resource="merchants"
-            defaultRow={merchant}
+            defaultRow={buildPickedRow(user.merchant_id, user.merchant_name)}
           />
         )}
         <CheckboxField

@@ -23,10 +23,9 @@ import { requireSession } from "~/lib/session.server";
 import type { Route } from "./+types/admin_.downloads.$workbook";
 
 const workbooks: Record<string, (client: Client, url: URL) => Promise<unknown>> = {
-  "contest-results": (client, url) =>
-    exportContestResults({ client, path: parseCampaignPath(url) }),
-  "quiz-questions": (client, url) => exportQuizQuestions({ client, path: parseCampaignPath(url) }),
-  "quiz-results": (client, url) => exportQuizResults({ client, path: parseCampaignPath(url) }),
+  "contest-results": (client, url) => exportContestResults({ client, path: parseCampaignId(url) }),
+  "quiz-questions": (client, url) => exportQuizQuestions({ client, path: parseCampaignId(url) }),
+  "quiz-results": (client, url) => exportQuizResults({ client, path: parseCampaignId(url) }),
   orders: (client, url) =>
     exportOrders({ client, query: parseSearchQuery(url, vExportOrdersQuery) }),
   reports: (client, url) =>
@@ -36,11 +35,7 @@ const workbooks: Record<string, (client: Client, url: URL) => Promise<unknown>> 
       client,
       path: { batch_id: parseRowId(url.searchParams.get("batch_id") ?? "") },
     }),
-  "prize-awards": (client, url) =>
-    exportAwards({
-      client,
-      query: { campaign_id: parseRowId(url.searchParams.get("campaign_id") ?? "") },
-    }),
+  "prize-awards": (client, url) => exportAwards({ client, query: parseCampaignId(url) }),
   "import-template": (client, url) =>
     getImportTemplate({ client, query: parseSearchQuery(url, vGetImportTemplateQuery) }),
 };
@@ -58,6 +53,6 @@ export async function loader({ context, params, url }: Route.LoaderArgs) {
   }
 }
 
-function parseCampaignPath(url: URL) {
+function parseCampaignId(url: URL) {
   return { campaign_id: parseRowId(url.searchParams.get("campaign_id") ?? "") };
 }

@@ -15,6 +15,11 @@ export interface PickedRow {
   detail?: string;
 }
 
+/** The `defaultRow` for an optional reference. */
+export function buildPickedRow(id?: number | null, name?: string | null): PickedRow | null {
+  return id ? { id, name: name ?? "" } : null;
+}
+
 interface RowPickerProps {
   /** Submits the row's id. */
   field: Pick<FieldMetadata<unknown>, "id" | "name" | "valid" | "errors">;

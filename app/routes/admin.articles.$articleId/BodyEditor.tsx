@@ -1,9 +1,9 @@
 import type { FieldMetadata, SubmissionResult } from "@conform-to/react";
 import Box from "@mui/material/Box";
-import Button from "@mui/material/Button";
-import { useDeferredValue, useRef, type ChangeEvent } from "react";
+import { useDeferredValue, useRef } from "react";
 import { useFetcher } from "react-router";
 import type { ArticleVideo, UploadedImage } from "~/api/generated";
+import { FileButton } from "~/components/console/FileButton";
 import { Markdown } from "~/components/content/Markdown";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { InputField } from "~/components/forms/InputField";
@@ -59,35 +59,25 @@ export function BodyEditor({ bodyField, photosField, photos }: BodyEditorProps) 
 
 function VideoButton({ onUploaded }: { onUploaded: (url: string) => void }) {
   const fetcher = useFetcher<ArticleVideo | SubmissionResult>();
-  const inputRef = useRef<HTMLInputElement>(null);
   const error = getSubmissionError(fetcher.data);
   useFetcherResult(fetcher, (result) => "url" in result && onUploaded(result.url));
 
-  function uploadVideo({ target }: ChangeEvent<HTMLInputElement>) {
+  function uploadVideo(file: File) {
     const formData = new FormData();
-    formData.set("file", target.files?.[0] ?? "");
+    formData.set("file", file);
     void fetcher.submit(formData, { method: "put", encType: "multipart/form-data" });
-    target.value = "";
   }
 
   return (
     <>
-      <input
-        ref={inputRef}
-        hidden
-        type="file"
+      <FileButton
+        inputLabel="视频文件"
         accept=".mp4"
-        aria-label="视频文件"
-        onChange={uploadVideo}
-      />
-      <Button
-        variant="tonal"
-        loading={fetcher.state !== "idle"}
-        onClick={() => inputRef.current?.click()}
-        sx={{ alignSelf: "start" }}
+        isPending={fetcher.state !== "idle"}
+        onSelect={uploadVideo}
       >
         插入视频（MP4，20 MB 以内）
-      </Button>
+      </FileButton>
       <FormErrors errors={error ? [error] : undefined} />
     </>
   );

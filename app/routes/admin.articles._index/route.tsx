@@ -1,6 +1,4 @@
-import Tab from "@mui/material/Tab";
-import Tabs from "@mui/material/Tabs";
-import { href } from "react-router";
+import { ViewTabs } from "~/components/campaigns/ViewTabs";
 import { submitToServer } from "~/lib/network";
 import type { Route } from "./+types/route";
 import { ArticleGrid } from "./ArticleGrid";
@@ -19,16 +17,7 @@ const viewLabels = {
 export default function ContentRowsPage({ loaderData: data }: Route.ComponentProps) {
   return (
     <>
-      <Tabs value={data.view} variant="scrollable" scrollButtons={false} aria-label="内容类型">
-        {Object.entries(viewLabels).map(([view, label]) => (
-          <Tab
-            key={view}
-            value={view}
-            label={label}
-            href={href("/admin/articles") + (view === "articles" ? "" : `?view=${view}`)}
-          />
-        ))}
-      </Tabs>
+      <ViewTabs labels={viewLabels} view={data.view} />
       {data.view === "articles" && <ArticleGrid page={data.page} />}
       {data.view === "events" && <EventQueue page={data.page} cities={data.cities} />}
       {data.view === "heritage" && <HeritageQueue page={data.page} cities={data.cities} />}

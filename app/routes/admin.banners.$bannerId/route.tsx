@@ -13,7 +13,7 @@ import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
 import { redirectWithToast } from "~/lib/redirects";
-import { submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/route";
@@ -21,32 +21,34 @@ import { PositionFields } from "./PositionFields";
 import { SceneQrCode } from "./SceneQrCode";
 
 export async function loader({ context, params, url }: Route.LoaderArgs) {
-  const path = { banner_id: Number(params.bannerId) };
+  const client = getApiClient(context);
   const banner =
     params.bannerId === "new"
       ? undefined
-      : await getAdminBanner({ client: getApiClient(context), path });
+      : await getAdminBanner({ client, path: { banner_id: parseRowId(params.bannerId) } });
   const position = banner?.position ?? parseSearchQuery(url, vListAdminBannersQuery).position;
   return { banner, position, iconOptions: listIconOptions() };
 }
 
 export async function action({ request, context, params }: Route.ActionArgs) {
   const client = getApiClient(context);
-  const path = { banner_id: Number(params.bannerId) };
+  if (params.bannerId === "new") {
+    return submitForm(await request.formData(), vBannerInput, async (body) => {
+      const { id } = await createBanner({ client, body });
+      // A scene's editor shows its QR code.
+      const nextPath =
+        body.position === "scene" ? `/admin/banners/${id}` : getListPath(body.position);
+      return redirectWithToast(nextPath, "已保存");
+    });
+  }
+  const path = { banner_id: parseRowId(params.bannerId) };
   if (request.method === "DELETE") {
     const { position } = await getAdminBanner({ client, path });
     return submitDeletion(getListPath(position), () => deleteBanner({ client, path }));
   }
   return submitForm(await request.formData(), vBannerInput, async (body) => {
-    const isNew = params.bannerId === "new";
-    const { id } = await (isNew
-      ? createBanner({ client, body })
-      : updateBanner({ client, path, body }));
-    const showsQrCode = isNew && body.position === "scene";
-    return redirectWithToast(
-      showsQrCode ? `/admin/banners/${id}` : getListPath(body.position),
-      "已保存",
-    );
+    await updateBanner({ client, path, body });
+    return redirectWithToast(getListPath(body.position), "已保存");
   });
 }
 

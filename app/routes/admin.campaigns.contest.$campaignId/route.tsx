@@ -4,7 +4,6 @@ import {
   awardContestPrizes,
   createContest,
   getContestRecord,
-  listPrizeCoupons,
   listContestResults,
   listUnusualVotes,
   updateContest,
@@ -18,19 +17,20 @@ import {
   vListContestResultsQuery,
   vVoteVoiding,
 } from "~/api/generated/valibot.gen";
-import { CommonFields, newCampaign } from "~/components/campaigns/CommonFields";
+import { newCampaign } from "~/components/campaigns/CommonFields";
 import { EditorTabs } from "~/components/campaigns/EditorTabs";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { FieldRow } from "~/components/console/AdminForm";
 import { listOptions } from "~/components/console/options";
+import { RankCampaignForm } from "~/components/console/RankCampaignForm";
 import { subjectLabels } from "~/components/contests/contest-text";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
-import { RankAwards, RankPrizeFields } from "~/components/prizes/RankPrizes";
+import { RankAwards } from "~/components/prizes/RankPrizes";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
-import { loadAwards, submitRankAwards } from "~/lib/prizes.server";
+import { loadPrizeCampaign, submitRankAwards } from "~/lib/prizes.server";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { getOptionParameter } from "~/lib/search-params";
 import { parseSearchQuery } from "~/lib/search-query.server";
@@ -50,7 +50,7 @@ const viewLabels = {
 export default function ContestEditorPage({ loaderData, actionData }: Route.ComponentProps) {
   const { coupons, stored } = loaderData;
   if (!stored) return <ContestForm coupons={coupons} lastResult={actionData} />;
-  const { contest, view, results, groups, awards } = stored;
+  const { campaign: contest, view, results, groups, awards } = stored;
   return (
     <>
       <EditorTabs campaign={contest} labels={viewLabels} view={view} />
@@ -59,7 +59,7 @@ export default function ContestEditorPage({ loaderData, actionData }: Route.Comp
       )}
       {results && <ResultGrid contest={contest} page={results} />}
       {groups && <UnusualVotes groups={groups} />}
-      {awards && <RankAwards campaign={contest} awards={awards} />}
+      {view === "awards" && <RankAwards campaign={contest} awards={awards} />}
     </>
   );
 }
@@ -77,8 +77,13 @@ function ContestForm({ contest, coupons, lastResult }: ContestFormProps) {
     defaultValue: contest ?? { ...newCampaign, daily_vote_limit: 3, entry_limit: 1 },
   });
   return (
-    <AdminForm form={form} version={contest?.version} cancelTo={listPath}>
-      <CommonFields title={contest ? "基本信息" : "新建投票评选"} fields={fields} />
+    <RankCampaignForm
+      form={form}
+      fields={fields}
+      kindLabel="投票评选"
+      version={contest?.version}
+      coupons={coupons}
+    >
       <SectionCard title="报名与投票" hint="发布后即可报名，到开始时间才能投票">
         <FieldRow>
           <SelectField
@@ -100,25 +105,19 @@ function ContestForm({ contest, coupons, lastResult }: ContestFormProps) {
           />
         </FieldRow>
       </SectionCard>
-      <RankPrizeFields form={form} field={fields.prizes} coupons={coupons} />
-    </AdminForm>
+    </RankCampaignForm>
   );
 }
 
 export async function loader({ context, params, url }: Route.LoaderArgs) {
-  const client = getApiClient(context);
-  const coupons = await listPrizeCoupons({ client });
-  if (params.campaignId === "new") return { coupons, stored: null };
-  const path = { campaign_id: parseRowId(params.campaignId) };
+  const { coupons, stored } = await loadPrizeCampaign({ context, params, url }, getContestRecord);
+  if (!stored) return { coupons, stored };
+  const options = { client: getApiClient(context), path: { campaign_id: stored.campaign.id } };
   const view = getOptionParameter(url, "view", ["results", "unusual", "awards"]) ?? "settings";
   const query = { ...parseSearchQuery(url, vListContestResultsQuery), sort: "votes" } as const;
-  const [contest, results, groups, awards] = await Promise.all([
-    getContestRecord({ client, path }),
-    view === "results" ? listContestResults({ client, path, query }) : null,
-    view === "unusual" ? listUnusualVotes({ client, path }) : null,
-    view === "awards" ? loadAwards({ client, path }, url) : null,
-  ]);
-  return { coupons, stored: { contest, view, results, groups, awards } };
+  const results = view === "results" ? await listContestResults({ ...options, query }) : null;
+  const groups = view === "unusual" ? await listUnusualVotes(options) : null;
+  return { coupons, stored: { ...stored, view, results, groups } };
 }
 
 export async function action({ context, params, request, url }: Route.ActionArgs) {

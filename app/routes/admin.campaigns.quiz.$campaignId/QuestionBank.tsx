@@ -11,8 +11,7 @@ import type {
 import { ConfirmedAction } from "~/components/ConfirmedAction";
 import { AdminForm } from "~/components/console/AdminForm";
 import { DownloadButton } from "~/components/console/DownloadButton";
-import { fileFieldStyle } from "~/components/forms/form-style";
-import { InputField } from "~/components/forms/InputField";
+import { SpreadsheetField } from "~/components/console/SpreadsheetField";
 import { PagedList } from "~/components/lists/PagedList";
 import { formatAnswer, formatOption, questionTypeLabels } from "~/components/quizzes/quiz-text";
 import { SectionCard } from "~/components/SectionCard";
@@ -51,13 +50,9 @@ export function QuestionBank({
           </Alert>
         )}
         <AdminForm form={form} fetcher={fetcher} encType="multipart/form-data" submitLabel="导入">
-          <InputField
+          <SpreadsheetField
             field={fields.file}
-            type="file"
-            sx={fileFieldStyle}
-            label="表格文件"
             helperText=".xlsx 或 CSV UTF-8。题目相同的会被更新，其余新增"
-            slotProps={{ inputLabel: { shrink: true }, htmlInput: { accept: ".xlsx,.csv" } }}
           />
           {fetcher.data?.report && <ImportReport report={fetcher.data.report} />}
         </AdminForm>

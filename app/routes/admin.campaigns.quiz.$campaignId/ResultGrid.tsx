@@ -17,7 +17,7 @@ const columns: GridColDef<QuizResult>[] = [
     field: "submitted_at",
     headerName: "交卷时间",
     width: 160,
-    valueFormatter: (value: string) => formatDateTime(value),
+    valueFormatter: formatDateTime,
   },
 ];
 

@@ -4,7 +4,6 @@ import {
   awardQuizPrizes,
   createQuiz,
   getQuizRecord,
-  listPrizeCoupons,
   listQuizQuestions,
   listQuizResults,
   updateQuiz,
@@ -12,17 +11,18 @@ import {
   type PrizeCoupon,
 } from "~/api/generated";
 import { vQuizInput, vQuizUpdate } from "~/api/generated/valibot.gen";
-import { CommonFields, newCampaign } from "~/components/campaigns/CommonFields";
+import { newCampaign } from "~/components/campaigns/CommonFields";
 import { EditorTabs } from "~/components/campaigns/EditorTabs";
 import { getCampaignEditorPath } from "~/components/campaigns/labels";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { FieldRow } from "~/components/console/AdminForm";
+import { RankCampaignForm } from "~/components/console/RankCampaignForm";
 import { InputField } from "~/components/forms/InputField";
-import { RankAwards, RankPrizeFields } from "~/components/prizes/RankPrizes";
+import { RankAwards } from "~/components/prizes/RankPrizes";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
-import { loadAwards, submitRankAwards } from "~/lib/prizes.server";
+import { loadPrizeCampaign, submitRankAwards } from "~/lib/prizes.server";
 import { redirectWithToast } from "~/lib/redirects";
 import { parseRowId } from "~/lib/row-routes.server";
 import { getOptionParameter, getPageNumber } from "~/lib/search-params";
@@ -44,14 +44,14 @@ const newQuiz = {
 export default function QuizEditorPage({ loaderData, actionData }: Route.ComponentProps) {
   const { coupons, stored } = loaderData;
   if (!stored) return <QuizForm coupons={coupons} lastResult={actionData} />;
-  const { quiz, view, questions, results, awards } = stored;
+  const { campaign: quiz, view, questions, results, awards } = stored;
   return (
     <>
       <EditorTabs campaign={quiz} labels={viewLabels} view={view} />
       {view === "settings" && <QuizForm quiz={quiz} coupons={coupons} lastResult={actionData} />}
       {questions && <QuestionBank quiz={quiz} page={questions} />}
       {results && <ResultGrid quiz={quiz} page={results} />}
-      {awards && <RankAwards campaign={quiz} awards={awards} />}
+      {view === "awards" && <RankAwards campaign={quiz} awards={awards} />}
     </>
   );
 }
@@ -69,8 +69,13 @@ function QuizForm({ quiz, coupons, lastResult }: QuizFormProps) {
     defaultValue: quiz ?? newQuiz,
   });
   return (
-    <AdminForm form={form} version={quiz?.version} cancelTo={listPath}>
-      <CommonFields title={quiz ? "基本信息" : "新建知识答题"} fields={fields} />
+    <RankCampaignForm
+      form={form}
+      fields={fields}
+      kindLabel="知识答题"
+      version={quiz?.version}
+      coupons={coupons}
+    >
       <SectionCard title="答题设置" hint="每次从题库随机抽题">
         <FieldRow>
           <InputField field={fields.question_count} type="number" label="每次题数" />
@@ -78,25 +83,22 @@ function QuizForm({ quiz, coupons, lastResult }: QuizFormProps) {
           <InputField field={fields.daily_attempt_limit} type="number" label="每人每天次数" />
         </FieldRow>
       </SectionCard>
-      <RankPrizeFields form={form} field={fields.prizes} coupons={coupons} />
-    </AdminForm>
+    </RankCampaignForm>
   );
 }
 
 export async function loader({ context, params, url }: Route.LoaderArgs) {
-  const client = getApiClient(context);
-  const coupons = await listPrizeCoupons({ client });
-  if (params.campaignId === "new") return { coupons, stored: null };
-  const path = { campaign_id: parseRowId(params.campaignId) };
+  const { coupons, stored } = await loadPrizeCampaign({ context, params, url }, getQuizRecord);
+  if (!stored) return { coupons, stored };
   const view = getOptionParameter(url, "view", ["questions", "results", "awards"]) ?? "settings";
-  const query = { page: getPageNumber(url) };
-  const [quiz, questions, results, awards] = await Promise.all([
-    getQuizRecord({ client, path }),
-    view === "questions" ? listQuizQuestions({ client, path, query }) : null,
-    view === "results" ? listQuizResults({ client, path, query }) : null,
-    view === "awards" ? loadAwards({ client, path }, url) : null,
-  ]);
-  return { coupons, stored: { quiz, view, questions, results, awards } };
+  const options = {
+    client: getApiClient(context),
+    path: { campaign_id: stored.campaign.id },
+    query: { page: getPageNumber(url) },
+  };
+  const questions = view === "questions" ? await listQuizQuestions(options) : null;
+  const results = view === "results" ? await listQuizResults(options) : null;
+  return { coupons, stored: { ...stored, view, questions, results } };
 }
 
 export async function action({ context, params, request, url }: Route.ActionArgs) {

@@ -8,6 +8,7 @@ import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { formatIsoDate } from "~/lib/dates";
 import { submitToServer } from "~/lib/network";
+import { parseRowId } from "~/lib/row-routes.server";
 import { getPageNumber } from "~/lib/search-params";
 import { usePolling } from "~/lib/use-polling";
 import { useSchemaForm } from "~/lib/use-schema-form";
@@ -16,18 +17,18 @@ import { columns } from "./columns";
 import { PreviewSheet } from "./PreviewSheet";
 import { closureSchema } from "./schema";
 
-export { action } from "./action";
+export { action } from "./action.server";
 
 export async function loader({ context, url }: Route.LoaderArgs) {
   const client = getApiClient(context);
-  const place_id = Number(url.searchParams.get("place_id"));
+  const placeId = url.searchParams.get("place_id");
   const [page, place] = await Promise.all([
     listClosures({ client, query: { page: getPageNumber(url) } }),
-    place_id > 0 ? getPlaceRecord({ client, path: { place_id } }) : null,
+    placeId ? getPlaceRecord({ client, path: { place_id: parseRowId(placeId) } }) : null,
   ]);
   return {
     page,
-    place: place && { id: place_id, name: place.name },
+    place: place && { id: place.id, name: place.name },
     today: formatIsoDate(Date.now()),
   };
 }

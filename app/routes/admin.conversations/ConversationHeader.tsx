@@ -1,11 +1,9 @@
 import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
-import { useFetcher } from "react-router";
 import type { ConversationCommand, StaffConversation } from "~/api/generated";
-import { FormErrors } from "~/components/forms/FormErrors";
+import { ActionButton } from "~/components/ActionButton";
 import { SectionCard } from "~/components/SectionCard";
 import { useSearchLink } from "~/lib/use-search-link";
-import type { clientAction } from "./route";
 
 interface ConversationHeaderProps {
   conversation: StaffConversation;
@@ -13,18 +11,12 @@ interface ConversationHeaderProps {
 }
 
 export function ConversationHeader({ conversation, viewerId }: ConversationHeaderProps) {
-  const fetcher = useFetcher<typeof clientAction>();
   const { getSearchLink } = useSearchLink();
   const { id, user_name, assignee_id, assignee_name, waiting_since } = conversation;
   const renderButton = (command: ConversationCommand["command"], label: string) => (
-    <Button
-      variant="tonal"
-      size="small"
-      disabled={fetcher.state !== "idle"}
-      onClick={() => fetcher.submit({ conversation_id: id, command }, { method: "post" })}
-    >
+    <ActionButton variant="tonal" size="small" values={{ conversation_id: id, command }}>
       {label}
-    </Button>
+    </ActionButton>
   );
   return (
     <SectionCard title={user_name} hint={assignee_name ? `${assignee_name}接待中` : "无人接待"}>
@@ -41,7 +33,6 @@ export function ConversationHeader({ conversation, viewerId }: ConversationHeade
           返回列表
         </Button>
       </Box>
-      <FormErrors errors={fetcher.data?.error?.[""]} />
     </SectionCard>
   );
 }

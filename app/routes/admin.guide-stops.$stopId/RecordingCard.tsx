@@ -1,8 +1,8 @@
 import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
-import { useRef, type ChangeEvent } from "react";
 import { useFetcher } from "react-router";
 import { ConfirmedAction } from "~/components/ConfirmedAction";
+import { FileButton } from "~/components/console/FileButton";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { SectionCard } from "~/components/SectionCard";
 import { getSubmissionError } from "~/lib/submission-results";
@@ -10,30 +10,17 @@ import { getSubmissionError } from "~/lib/submission-results";
 /** Uploads as soon as a file is chosen, apart from the stop's own form. */
 export function RecordingCard({ recordingUrl }: { recordingUrl: string | null }) {
   const fetcher = useFetcher<object>();
-  const inputRef = useRef<HTMLInputElement>(null);
   const error = getSubmissionError(fetcher.data);
 
-  function uploadRecording({ target }: ChangeEvent<HTMLInputElement>) {
-    const file = target.files?.[0];
-    if (!file) return;
+  function uploadRecording(file: File) {
     const formData = new FormData();
     formData.set("intent", "upload-recording");
     formData.set("file", file);
     void fetcher.submit(formData, { method: "post", encType: "multipart/form-data" });
-    // Lets the same file be chosen again after a failure.
-    target.value = "";
   }
 
   return (
     <SectionCard title="录音" hint="MP3、M4A 或 WAV，20 MB 以内。没有录音时由手机朗读讲解词">
-      <input
-        ref={inputRef}
-        hidden
-        type="file"
-        accept=".mp3,.m4a,.wav"
-        aria-label="录音文件"
-        onChange={uploadRecording}
-      />
       <Box sx={{ display: "flex", flexWrap: "wrap", alignItems: "center", gap: 1.5 }}>
         {recordingUrl && (
           <Box
@@ -44,13 +31,14 @@ export function RecordingCard({ recordingUrl }: { recordingUrl: string | null })
             sx={{ maxWidth: 1 }}
           />
         )}
-        <Button
-          variant="tonal"
-          loading={fetcher.state !== "idle"}
-          onClick={() => inputRef.current?.click()}
+        <FileButton
+          inputLabel="录音文件"
+          accept=".mp3,.m4a,.wav"
+          isPending={fetcher.state !== "idle"}
+          onSelect={uploadRecording}
         >
           {recordingUrl ? "更换录音" : "上传录音"}
-        </Button>
+        </FileButton>
         {recordingUrl && (
           <ConfirmedAction
             title="删除这段录音？"

@@ -22,6 +22,7 @@ import { submitForm } from "~/lib/forms.server";
 import { importKindLabels, importStatusLabels } from "~/lib/import-labels";
 import { submitToServer } from "~/lib/network";
 import type { StatusLabel } from "~/lib/order-labels";
+import { parseRowId } from "~/lib/row-routes.server";
 import { getPageNumber } from "~/lib/search-params";
 import { getSubmissionError } from "~/lib/submission-results";
 import { usePolling } from "~/lib/use-polling";
@@ -34,7 +35,10 @@ const outcomeLabels: Record<ImportOutcome, StatusLabel> = {
 };
 
 export async function loader({ context, params, url }: Route.LoaderArgs) {
-  const options = { client: getApiClient(context), path: { import_id: Number(params.importId) } };
+  const options = {
+    client: getApiClient(context),
+    path: { import_id: parseRowId(params.importId) },
+  };
   // In this sequence, the items are never older than the status.
   const batch = await getImport(options);
   return {
@@ -45,7 +49,7 @@ export async function loader({ context, params, url }: Route.LoaderArgs) {
 
 export async function action({ context, params, request }: Route.ActionArgs) {
   return submitForm(await request.formData(), v.object({}), async () => {
-    const path = { import_id: Number(params.importId) };
+    const path = { import_id: parseRowId(params.importId) };
     await confirmImport({ client: getApiClient(context), path });
   });
 }

@@ -10,8 +10,8 @@ import { AdminGrid } from "~/components/console/AdminGrid";
 import { DownloadButton } from "~/components/console/DownloadButton";
 import { TitleCell } from "~/components/console/GridCells";
 import { listOptions } from "~/components/console/options";
+import { SpreadsheetField } from "~/components/console/SpreadsheetField";
 import { useStaffRole } from "~/components/console/use-staff";
-import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { SectionCard } from "~/components/SectionCard";
@@ -78,12 +78,9 @@ export default function ImportsPage({ loaderData: page, actionData }: Route.Comp
               value={kind}
               onChange={(event) => setKind(event.target.value as ImportKind)}
             />
-            <InputField
+            <SpreadsheetField
               field={fields.file}
-              type="file"
-              label="表格文件"
               helperText=".xlsx 或 CSV UTF-8，最多 20,000 行、10 MB"
-              slotProps={{ inputLabel: { shrink: true }, htmlInput: { accept: ".xlsx,.csv" } }}
             />
           </FieldRow>
         </AdminForm>

@@ -8,7 +8,7 @@ import { InputField } from "~/components/forms/InputField";
 import { useToast } from "~/components/layout/Toast";
 import { Sheet } from "~/components/Sheet";
 import { useSchemaForm } from "~/lib/use-schema-form";
-import type { OrderCommand } from "./action";
+import type { OrderCommand } from "./action.server";
 import type { clientAction } from "./route";
 
 const commandTexts: Record<OrderCommand, { title: string; hint: string; result: string }> = {

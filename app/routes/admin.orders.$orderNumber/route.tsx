@@ -11,7 +11,7 @@ import { submitToServer } from "~/lib/network";
 import type { Route } from "./+types/route";
 import { LineItem, RefundItem } from "./OrderItems";
 
-export { action } from "./action";
+export { action } from "./action.server";
 
 const eventTitles: Record<OrderEventType, string> = {
   paid: "付款成功",

@@ -28,7 +28,7 @@ export const batchColumns: GridColDef<PassBatchRecord>[] = [
     field: "created_at",
     headerName: "生成时间",
     width: 160,
-    valueFormatter: (value: string) => formatDateTime(value),
+    valueFormatter: formatDateTime,
   },
   {
     field: "id",
@@ -62,7 +62,7 @@ export const passColumns: GridColDef<PassSummary>[] = [
     width: 110,
     align: "right",
     headerAlign: "right",
-    valueFormatter: (value: number) => formatExactMoney(value),
+    valueFormatter: formatExactMoney,
   },
   {
     field: "status",

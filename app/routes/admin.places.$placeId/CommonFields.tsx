@@ -1,11 +1,12 @@
 import type { CityResponse, PlaceRecord } from "~/api/generated";
 import { FieldRow } from "~/components/console/AdminForm";
 import { ChoiceField, weekdayOptions } from "~/components/console/ChoiceField";
+import { CoordinateFields } from "~/components/console/CoordinateFields";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { publicationLabels } from "~/components/console/GridCells";
 import { placeCategoryLabels } from "~/components/console/labels";
 import { listOptions } from "~/components/console/options";
-import { RowPicker } from "~/components/console/RowPicker";
+import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { useStaffRole } from "~/components/console/use-staff";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
@@ -21,9 +22,6 @@ interface FieldsProps {
 
 export function BasicFields({ fields, place }: FieldsProps) {
   const isAdmin = useStaffRole() === "admin";
-  const merchant = place?.merchant_id
-    ? { id: place.merchant_id, name: place.merchant_name ?? "" }
-    : null;
   return (
     <SectionCard title={place ? "编辑场所" : "新建场所"}>
       <FieldRow>
@@ -45,7 +43,7 @@ export function BasicFields({ fields, place }: FieldsProps) {
           field={fields.merchant_id}
           label="所属商家"
           resource="merchants"
-          defaultRow={merchant}
+          defaultRow={buildPickedRow(place?.merchant_id, place?.merchant_name)}
           helperText="售票的场所必须指定。更换后商品随之转移，已有订单仍归原商家"
         />
       )}
@@ -103,12 +101,7 @@ export function LocationFields({ fields, cities }: FieldsProps & { cities: CityR
       </FieldRow>
       <InputField field={fields.address} label="详细地址" />
       <FieldRow>
-        <InputField
-          field={fields.longitude}
-          label="经度"
-          helperText="腾讯或高德地图的坐标，如 110.4966"
-        />
-        <InputField field={fields.latitude} label="纬度" helperText="如 24.7785" />
+        <CoordinateFields latitude={fields.latitude} longitude={fields.longitude} />
       </FieldRow>
       <ChoiceField
         field={fields.accessibility}

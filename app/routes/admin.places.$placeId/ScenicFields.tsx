@@ -1,7 +1,7 @@
 import type { PlaceRecord } from "~/api/generated";
 import { vScenicLevel } from "~/api/generated/valibot.gen";
 import { FieldRow } from "~/components/console/AdminForm";
-import { RowPicker } from "~/components/console/RowPicker";
+import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { CheckboxField } from "~/components/forms/CheckboxField";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
@@ -20,9 +20,6 @@ export function ScenicFields({
   fields: PlaceFields;
   place: PlaceRecord | null;
 }) {
-  const exitPlace = place?.exit_place_id
-    ? { id: place.exit_place_id, name: place.exit_place_name ?? "" }
-    : null;
   return (
     <SectionCard title="景区信息">
       <FieldRow>
@@ -39,7 +36,7 @@ export function ScenicFields({
         field={fields.exit_place_id}
         label="单程游览的终点（选填）"
         resource="places"
-        defaultRow={exitPlace}
+        defaultRow={buildPickedRow(place?.exit_place_id, place?.exit_place_name)}
         helperText="如顺流而下的游船。行程规划从终点继续安排"
       />
       <CheckboxField field={fields.is_open_access} label="免费开放，无需门票或预约" />

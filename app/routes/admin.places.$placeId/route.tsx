@@ -11,12 +11,11 @@ import {
 import { vPlaceInput, vPlaceUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm } from "~/components/console/AdminForm";
 import { DeleteButton } from "~/components/console/RowButtons";
+import { useStaffRole } from "~/components/console/use-staff";
 import { getApiClient } from "~/lib/api.server";
-import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
 import { getPlacePath } from "~/lib/place-paths";
-import { redirectWithToast } from "~/lib/redirects";
-import { parseRowId, submitDeletion } from "~/lib/row-routes.server";
+import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import type { Route } from "./+types/route";
 import { BasicFields, HoursFields, LocationFields, PhotoFields } from "./CommonFields";
 import { ScenicFields } from "./ScenicFields";
@@ -30,9 +29,13 @@ export default function PlacePage({
   actionData,
 }: Route.ComponentProps) {
   const [form, fields] = usePlaceForm(place, actionData);
+  const canClose = useStaffRole() !== "content_editor";
   const actions = place && (
     <>
       {place.status === "published" && <Button href={getPlacePath(place)}>查看游客页面</Button>}
+      {canClose && (
+        <Button href={`${href("/admin/closures")}?place_id=${place.id}`}>临时闭园</Button>
+      )}
       <DeleteButton name={place.name}>
         删除后不能恢复。有商品或订单的场所不能删除，可以改为草稿。
       </DeleteButton>
@@ -83,20 +86,15 @@ export async function loader({ context, params }: Route.LoaderArgs) {
   return { place, cities };
 }
 
-export async function action({ context, params, request }: Route.ActionArgs) {
+export function action({ context, params, request }: Route.ActionArgs) {
   const client = getApiClient(context);
-  if (params.placeId === "new") {
-    return submitForm(await request.formData(), vPlaceInput, async (body) => {
-      await createPlace({ client, body });
-      return redirectWithToast(listPath, "场所已创建");
-    });
-  }
-  const path = { place_id: parseRowId(params.placeId) };
-  if (request.method === "DELETE")
-    return submitDeletion(listPath, () => deletePlace({ client, path }));
-  return submitForm(await request.formData(), vPlaceUpdate, async (body) => {
-    await updatePlace({ client, path, body });
-    return redirectWithToast(listPath, "已保存");
+  return submitRowForm(request, params.placeId, {
+    listPath,
+    inputSchema: vPlaceInput,
+    updateSchema: vPlaceUpdate,
+    createRow: (body) => createPlace({ client, body }),
+    updateRow: (place_id, body) => updatePlace({ client, path: { place_id }, body }),
+    deleteRow: (place_id) => deletePlace({ client, path: { place_id } }),
   });
 }
 

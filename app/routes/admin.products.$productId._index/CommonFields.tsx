@@ -1,5 +1,5 @@
 import type { ReactNode } from "react";
-import type { DistrictResponse, ProductRecord } from "~/api/generated";
+import type { ProductRecord } from "~/api/generated";
 import { FieldRow } from "~/components/console/AdminForm";
 import { YuanField } from "~/components/console/ConvertedFields";
 import { CoverPicker } from "~/components/console/CoverPicker";
@@ -12,6 +12,7 @@ import { CheckboxField } from "~/components/forms/CheckboxField";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { UploadField } from "~/components/forms/UploadField";
+import type { FilterOption } from "~/components/lists/FilterBar";
 import { SectionCard } from "~/components/SectionCard";
 import type { KindEditor } from "./kind-editors";
 import type { ProductFields, ProductForm, VariantField } from "./use-product-form";
@@ -23,7 +24,7 @@ interface FieldsProps {
 interface BasicFieldsProps extends FieldsProps {
   product: ProductRecord | null;
   editor: KindEditor;
-  cities: DistrictResponse[];
+  cities: FilterOption[];
   defaultPlace: PickedRow | null;
 }
 
@@ -61,10 +62,7 @@ export function BasicFields({ fields, product, editor, cities, defaultPlace }: B
           <SelectField
             field={fields.city_code}
             label="所在城市"
-            options={[
-              { value: "", label: "全广西" },
-              ...cities.map(({ code, name }) => ({ value: code, label: name })),
-            ]}
+            options={[{ value: "", label: "全广西" }, ...cities]}
           />
         )}
       </FieldRow>

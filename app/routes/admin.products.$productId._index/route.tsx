@@ -6,7 +6,6 @@ import {
   deleteProduct,
   getPlaceRecord,
   getProductRecord,
-  listDistricts,
   listProductCoveredPlaces,
   updateProduct,
 } from "~/api/generated";
@@ -15,6 +14,7 @@ import { AdminForm } from "~/components/console/AdminForm";
 import { ProductTabs } from "~/components/console/ProductTabs";
 import { DeleteButton } from "~/components/console/RowButtons";
 import { getApiClient } from "~/lib/api.server";
+import { listCityOptions } from "~/lib/cities.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
 import { redirectWithToast } from "~/lib/redirects";
@@ -71,7 +71,7 @@ export async function loader({ context, params, url }: Route.LoaderArgs) {
     params.productId === "new"
       ? null
       : getProductRecord({ client, path: { product_id: parseRowId(params.productId) } }),
-    listDistricts({ client }),
+    listCityOptions(client),
     placeId ? getPlaceRecord({ client, path: { place_id: parseRowId(placeId) } }) : null,
   ]);
   const kind = product?.kind ?? v.parse(kindSchema, url.searchParams.get("kind"));

@@ -54,11 +54,9 @@ export async function action({ context, params, request, url }: Route.ActionArgs
         return redirectWithToast(url.pathname, `已添加 ${date_count} 个场次`);
       });
     default:
-      return submitForm(
-        formData,
-        vShowSaleUpdate,
-        async (body) => void (await updateShowSale({ ...options, body })),
-      );
+      return submitForm(formData, vShowSaleUpdate, async (body) => {
+        await updateShowSale({ ...options, body });
+      });
   }
 }
 

@@ -14,8 +14,8 @@ import { GroupForm } from "./GroupForm";
 import { ResultBanner } from "./ResultBanner";
 import { useGate } from "./use-gate";
 
-export { action } from "./action";
-export { loader } from "./loader";
+export { action } from "./action.server";
+export { loader } from "./loader.server";
 
 export async function clientAction({ serverAction }: Route.ClientActionArgs) {
   try {

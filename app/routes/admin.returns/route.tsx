@@ -101,23 +101,17 @@ export async function action({ context, request }: Route.ActionArgs) {
   };
   switch (formData.get("command")) {
     case "approve":
-      return submitForm(
-        formData,
-        vReturnApproval,
-        async (body) => void (await approveReturn({ ...options, body })),
-      );
+      return submitForm(formData, vReturnApproval, async (body) => {
+        await approveReturn({ ...options, body });
+      });
     case "reject":
-      return submitForm(
-        formData,
-        vStaffReason,
-        async (body) => void (await rejectReturn({ ...options, body })),
-      );
+      return submitForm(formData, vStaffReason, async (body) => {
+        await rejectReturn({ ...options, body });
+      });
     default:
-      return submitForm(
-        formData,
-        v.object({ command: v.literal("refund") }),
-        async () => void (await refundReturn(options)),
-      );
+      return submitForm(formData, v.object({ command: v.literal("refund") }), async () => {
+        await refundReturn(options);
+      });
   }
 }
 

@@ -35,13 +35,14 @@ export function loader({ context, url }: Route.LoaderArgs) {
 export async function action({ context, request }: Route.ActionArgs) {
   const formData = await request.formData();
   const options = { client: getApiClient(context), path: { line_id: Number(formData.get("id")) } };
-  return formData.get("command") === "ship"
-    ? submitForm(formData, vWaybill, async (body) => void (await shipGoods({ ...options, body })))
-    : submitForm(
-        formData,
-        vTrackingEventInput,
-        async (body) => void (await addTrackingEvent({ ...options, body })),
-      );
+  if (formData.get("command") === "ship") {
+    return submitForm(formData, vWaybill, async (body) => {
+      await shipGoods({ ...options, body });
+    });
+  }
+  return submitForm(formData, vTrackingEventInput, async (body) => {
+    await addTrackingEvent({ ...options, body });
+  });
 }
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);

@@ -23,14 +23,10 @@ export async function action({ context, request, url }: Route.ActionArgs) {
     });
   }
   return isForecast
-    ? submitForm(
-        formData,
-        vForecastInput,
-        async (body) => void (await saveWeatherForecast({ client, body })),
-      )
-    : submitForm(
-        formData,
-        vWarningInput,
-        async (body) => void (await issueWeatherWarning({ client, body })),
-      );
+    ? submitForm(formData, vForecastInput, async (body) => {
+        await saveWeatherForecast({ client, body });
+      })
+    : submitForm(formData, vWarningInput, async (body) => {
+        await issueWeatherWarning({ client, body });
+      });
 }

@@ -31,7 +31,7 @@ export const warningColumns: GridColDef<
     field: "expires_at",
     headerName: "有效至",
     width: 160,
-    valueFormatter: (value) => formatDateTime(value),
+    valueFormatter: formatDateTime,
   },
   {
     field: "id",

@@ -1,22 +1,19 @@
-import Button from "@mui/material/Button";
-import { useState } from "react";
 import { listDistricts, listWeatherForecasts, listWeatherWarnings } from "~/api/generated";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { listOptions } from "~/components/console/options";
-import { useToast } from "~/components/layout/Toast";
-import { Sheet } from "~/components/Sheet";
 import { getApiClient } from "~/lib/api.server";
 import { submitToServer } from "~/lib/network";
 import { getPageNumber } from "~/lib/search-params";
 import type { Route } from "./+types/route";
 import { forecastColumns, warningColumns } from "./columns";
-import { ForecastForm, WarningForm } from "./WeatherForms";
+import { ForecastButton, WarningButton } from "./WeatherButtons";
 
 export { action } from "./action.server";
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
 
-const tabs = { name: "tab", options: listOptions({ forecasts: "预报" }, "预警") };
+const tabs = { name: "tab", options: listOptions({ warnings: "预警", forecasts: "预报" }) };
+const empty = { title: "还没有记录", hint: "请照气象部门发布的内容录入，到期后自动下线" };
 
 export async function loader({ context, url }: Route.LoaderArgs) {
   const client = getApiClient(context);
@@ -41,36 +38,25 @@ export async function loader({ context, url }: Route.LoaderArgs) {
 
 export default function WeatherConsolePage({ loaderData }: Route.ComponentProps) {
   const { cityNames, forecasts, warnings } = loaderData;
-  const [isFormOpen, setIsFormOpen] = useState(false);
-  const showToast = useToast();
-  const formTitle = forecasts ? "录入预报" : "发布预警";
-  const WeatherForm = forecasts ? ForecastForm : WarningForm;
-  const gridProps = {
-    tabs,
-    actions: (
-      <Button variant="contained" onClick={() => setIsFormOpen(true)}>
-        {formTitle}
-      </Button>
-    ),
-    empty: { title: "还没有记录", hint: "请照气象部门发布的内容录入，到期后自动下线" },
-  };
-
-  function handleSaved() {
-    setIsFormOpen(false);
-    showToast("已发布");
-  }
-
-  return (
-    <>
-      {forecasts && (
-        <AdminGrid label="预报" page={forecasts} columns={forecastColumns} {...gridProps} />
-      )}
-      {warnings && (
-        <AdminGrid label="预警" page={warnings} columns={warningColumns} {...gridProps} />
-      )}
-      <Sheet open={isFormOpen} title={formTitle} onClose={() => setIsFormOpen(false)}>
-        <WeatherForm cityNames={cityNames} onSaved={handleSaved} />
-      </Sheet>
-    </>
+  return forecasts ? (
+    <AdminGrid
+      key="forecasts"
+      label="预报"
+      page={forecasts}
+      columns={forecastColumns}
+      tabs={tabs}
+      actions={<ForecastButton cityNames={cityNames} />}
+      empty={empty}
+    />
+  ) : (
+    <AdminGrid
+      key="warnings"
+      label="预警"
+      page={warnings}
+      columns={warningColumns}
+      tabs={tabs}
+      actions={<WarningButton cityNames={cityNames} />}
+      empty={empty}
+    />
   );
 }
