@@ -6,7 +6,7 @@ import { vListPlaceRowsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { publicationLabels, PublicationTag, TitleCell } from "~/components/console/GridCells";
 import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
-import { placeCategoryLabels } from "~/components/console/labels";
+import { placeCategoryLabels, placeKindLabels } from "~/components/console/labels";
 import { listOptions } from "~/components/console/options";
 import { CreateButton } from "~/components/console/RowButtons";
 import { useStaffRole } from "~/components/console/use-staff";
@@ -16,13 +16,7 @@ import { getPhotoUrl } from "~/lib/illustrations";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.places._index";
 
-const kindOptions = listOptions({
-  scenic: "景区",
-  hotel: "酒店民宿",
-  restaurant: "餐厅",
-  rental_outlet: "租车门店",
-  venue: "剧场与集合点",
-});
+const kindOptions = listOptions(placeKindLabels);
 
 export default function PlacesPage({ loaderData: { page, cityOptions } }: Route.ComponentProps) {
   return (

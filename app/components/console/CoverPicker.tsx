@@ -6,35 +6,8 @@ import { useState } from "react";
 import { Cover } from "~/components/Cover";
 import { Sheet } from "~/components/Sheet";
 import { radii } from "~/theme/tokens";
+import { coverLabels } from "./labels";
 import { SubmittedValue } from "./SubmittedValue";
-
-const coverLabels: Record<string, string> = {
-  "karst-river": "山水",
-  "rice-terraces": "梯田",
-  waterfall: "瀑布",
-  cave: "溶洞",
-  "forest-mountain": "山林",
-  beach: "海滩",
-  island: "海岛",
-  "hot-spring": "温泉",
-  "city-park": "公园",
-  "old-town": "古镇",
-  village: "村寨",
-  "wind-rain-bridge": "风雨桥",
-  museum: "博物馆",
-  memorial: "纪念馆",
-  theater: "演出",
-  "night-market": "夜市",
-  hotel: "酒店",
-  homestay: "民宿",
-  noodles: "米粉",
-  banquet: "宴席",
-  fruit: "水果",
-  tea: "茶",
-  handicraft: "手工艺",
-  "embroidered-ball": "绣球",
-  "road-trip": "自驾",
-};
 
 interface CoverPickerProps {
   field: FieldMetadata<unknown>;

@@ -1,7 +1,8 @@
 import type { AuditRecord } from "~/api/generated";
 import { formatDateTime } from "~/lib/dates";
 import { formatMoney } from "~/lib/money";
-import { actionLabels, fieldLabels, tableLabels, valueLabels } from "./labels";
+import { fieldLabels } from "./field-labels";
+import { actionLabels, tableLabels, valueLabels } from "./labels";
 
 export function describeAction({ action, target_table }: AuditRecord) {
   return `${tableLabels[target_table] ?? target_table} · ${actionLabels[action]}`;
@@ -11,15 +12,34 @@ export function describeTarget({ target_name, target_id }: AuditRecord) {
   return target_name || `编号 ${target_id}`;
 }
 
-export function listChanges({ before, after }: Pick<AuditRecord, "before" | "after">) {
-  return Object.keys({ ...before, ...after })
-    .map((name) => ({
+interface Change {
+  name: string;
+  label: string;
+  before: string;
+  after: string;
+}
+
+/** One item a field. An object that exists on both sides contributes its changed fields. */
+export function listChanges({ before, after }: Pick<AuditRecord, "before" | "after">): Change[] {
+  return Object.keys({ ...before, ...after }).flatMap((name) => {
+    const [previous, current] = [before?.[name], after?.[name]];
+    if (isRecord(previous) && isRecord(current)) {
+      return listChanges({ before: previous, after: current })
+        .filter((change) => change.before !== change.after)
+        .map((change) => ({ ...change, name: `${name}.${change.name}` }));
+    }
+    const change = {
       name,
       label: fieldLabels[name] ?? name,
-      before: formatValue(name, before?.[name]),
-      after: formatValue(name, after?.[name]),
-    }))
-    .filter((change) => change.before !== "—" || change.after !== "—");
+      before: formatValue(name, previous),
+      after: formatValue(name, current),
+    };
+    return change.before === "—" && change.after === "—" ? [] : [change];
+  });
+}
+
+function isRecord(value: unknown): value is Record<string, unknown> {
+  return typeof value === "object" && value !== null && !Array.isArray(value);
 }
 
 function formatValue(name: string, value: unknown): string {
@@ -27,7 +47,8 @@ function formatValue(name: string, value: unknown): string {
   if (typeof value === "boolean") return value ? "是" : "否";
   if (typeof value === "number" && name.endsWith("_fen")) return formatMoney(value);
   if (typeof value === "string" && isTimestamp(name, value)) return formatDateTime(value);
-  if (typeof value === "string" && name === "photo_ids") return `照片 ${value.slice(0, 6)}`;
+  if (typeof value === "string" && /(photo|image)_ids?$/.test(name))
+    return `照片 ${value.slice(0, 6)}`;
   if (Array.isArray(value)) {
     const separator = typeof value[0] === "object" ? "\n" : "、";
     return value.map((item) => formatValue(name, item)).join(separator) || "—";
