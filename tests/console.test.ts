@@ -1,6 +1,6 @@
 import { execFile } from "node:child_process";
 import { promisify } from "node:util";
-import { addDays } from "../app/lib/dates";
+import { addDays } from "~/lib/dates";
 import { captureGuideStep, expect, openPage, readMail, test, waitForHydration } from "./fixtures";
 import {
   addTraveler,

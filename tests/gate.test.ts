@@ -3,6 +3,7 @@ import { captureGuideStep, expect, signInAs, test as base } from "./fixtures";
 import { buildResidentId } from "./support/accounts";
 import { bookTickets } from "./support/bookings";
 import { installFakeCamera, showQrCode } from "./support/camera";
+import { enterCredential } from "./support/orders";
 
 type Booking = Parameters<typeof bookTickets>[2];
 
@@ -23,11 +24,6 @@ const test = base.extend<{
 
 function getResult(page: Page) {
   return page.getByRole("alert", { name: "核销结果" });
-}
-
-async function typeCredential(page: Page, credential: string) {
-  await page.getByLabel("凭证码或证件号").fill(credential);
-  await page.getByRole("button", { name: "核验", exact: true }).click();
 }
 
 test.beforeEach(({ page }) => signInAs(page, "gate_clerk", "/admin/redemption"));
@@ -54,7 +50,7 @@ test("the camera admits one guest after another, with a decoder from our host", 
 test("a clerk checks a proof and admits part of a group", async ({ page, book }) => {
   const codes = await book({ 黄秀英: 71, 黄思雨: 4, 李明远: 43 });
 
-  await typeCredential(page, codes[0]!);
+  await enterCredential(page, codes[0]!);
   await expect(getResult(page)).toContainText("请核验证件");
   await page.getByRole("checkbox", { name: "黄思雨" }).check();
   await captureGuideStep(page, "gate-group");
@@ -69,11 +65,11 @@ test("a document number finds the voucher, and its second use is refused", async
   book,
 }) => {
   const [code] = await book({ 何静: 44 });
-  await typeCredential(page, buildResidentId(44));
+  await enterCredential(page, buildResidentId(44));
   await page.getByRole("button", { name: "放行 1 人" }).click();
   await expect(getResult(page)).toContainText("核销成功");
 
-  await typeCredential(page, code!);
+  await enterCredential(page, code!);
 
   await expect(getResult(page)).toContainText(
     /凭证已使用.*\d\d:\d\d 已在漓江风景名胜区 · 兴坪码头/,
@@ -92,7 +88,7 @@ test("a scan whose response is lost is still valid when retried", async ({ page,
     { times: 1 },
   );
 
-  await typeCredential(page, code!);
+  await enterCredential(page, code!);
   await page.getByRole("button", { name: "重试" }).click();
 
   await expect(getResult(page)).toContainText("核销成功");
@@ -105,9 +101,9 @@ test("vouchers of another date or place are refused with the reason", async ({ p
     { placeSlug: "longji-terraces", ticketName: "景区门票" },
   );
 
-  await typeCredential(page, tomorrowCode!);
+  await enterCredential(page, tomorrowCode!);
   await expect(getResult(page)).toContainText(/日期不符.*仅限/);
-  await typeCredential(page, otherPlaceCode!);
+  await enterCredential(page, otherPlaceCode!);
   await expect(getResult(page)).toContainText(/景区不符.*龙脊梯田/);
 });
 

@@ -1,5 +1,5 @@
 import type { Page } from "@playwright/test";
-import { expect, openPage, signInAs, test, waitForHydration } from "./fixtures";
+import { expect, openPage, signInAs, submitSheet, test, waitForHydration } from "./fixtures";
 import { buildResidentId } from "./support/accounts";
 import { bookTickets } from "./support/bookings";
 import { enterCredential } from "./support/orders";
@@ -10,13 +10,6 @@ async function openOrderBySearch(page: Page, text: string) {
   await expect(page.getByRole("link", { name: /^GT/ })).toHaveCount(1);
   await page.getByRole("link", { name: /^GT/ }).click();
   await expect(page.getByRole("region", { name: "订单记录" })).toBeVisible();
-}
-
-async function runCommand(page: Page, title: string, reason: string) {
-  await page.getByRole("button", { name: title }).click();
-  await page.getByRole("dialog").getByLabel("原因").fill(reason);
-  await page.getByRole("button", { name: `确认${title}` }).click();
-  await expect(page.getByRole("dialog")).toBeHidden();
 }
 
 test("an agent finds an order by document and approves its refund", async ({
@@ -33,7 +26,7 @@ test("an agent finds an order by document and approves its refund", async ({
   });
   await signInAs(page, "support_agent", "/admin/orders");
   await openOrderBySearch(page, buildResidentId(57));
-  await runCommand(page, "查看证件号", "核对身份");
+  await submitSheet(page, "查看证件号", { 原因: "核对身份" });
   await expect(page.getByText(buildResidentId(57))).toBeVisible();
 
   const travelerPage = await createPage();
@@ -45,7 +38,7 @@ test("an agent finds an order by document and approves its refund", async ({
 
   await page.reload();
   await waitForHydration(page);
-  await runCommand(page, "同意退款", "已核实");
+  await submitSheet(page, "同意退款", { 原因: "已核实" });
   await expect(page.getByRole("region", { name: "订单记录" })).toContainText("已核实");
   await expect(travelerPage.getByText("退款成功").first()).toBeVisible();
 });
@@ -70,7 +63,7 @@ test("an operator undoes a wrong scan, and the voucher admits again", async ({
   await expectAdmission();
   await openPage(page, "/admin/orders");
   await openOrderBySearch(page, "蓝知远");
-  await runCommand(page, "撤销核销", "扫错了同行人的码");
+  await submitSheet(page, "撤销核销", { 原因: "扫错了同行人的码" });
   await expect(page.getByRole("group", { name: /蓝知远/ })).toContainText("待使用");
   await expectAdmission();
 });

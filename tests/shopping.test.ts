@@ -1,6 +1,14 @@
 import type { Page } from "@playwright/test";
 import { addDays } from "~/lib/dates";
-import { browseAsVisitor, captureGuideStep, expect, openPage, signInAs, test } from "./fixtures";
+import {
+  browseAsVisitor,
+  captureGuideStep,
+  expect,
+  openPage,
+  signInAs,
+  submitSheet,
+  test,
+} from "./fixtures";
 import { submitPayment } from "./support/orders";
 
 async function submitAndPay(page: Page) {
@@ -11,17 +19,6 @@ async function submitAndPay(page: Page) {
 
 function getSeat(page: Page, name: string) {
   return page.getByRole("button", { name: `${name}，` });
-}
-
-/** Opens the sheet of the button `name`, fills `values` by label, and submits it. */
-async function runCommand(page: Page, name: string, values: Record<string, string> = {}) {
-  await page.getByRole("button", { name, exact: true }).first().click();
-  const sheet = page.getByRole("dialog", { name });
-  for (const [label, value] of Object.entries(values)) {
-    await sheet.getByLabel(label, { exact: true }).fill(value);
-  }
-  await sheet.getByRole("button", { name: "确定" }).click();
-  await expect(sheet).toBeHidden();
 }
 
 test("goods are bought, shipped, received and returned", async ({ page, createPage }) => {
@@ -53,11 +50,11 @@ test("goods are bought, shipped, received and returned", async ({ page, createPa
 
   await test.step("the merchant ships, and the buyer confirms receipt", async () => {
     await signInAs(merchantPage, "merchant_operator", "/admin/shipments");
-    await runCommand(merchantPage, "发货", { 运单号: "SF1234567890" });
+    await submitSheet(merchantPage, "发货", { 运单号: "SF1234567890" });
     await page.getByRole("link", { name: "物流与收货" }).click();
     await expect(page.getByText("SF1234567890")).toBeVisible();
     await captureGuideStep(page, "shopping-shipment");
-    await runCommand(page, "确认收货");
+    await submitSheet(page, "确认收货");
     await page.goBack();
   });
 
@@ -70,13 +67,13 @@ test("goods are bought, shipped, received and returned", async ({ page, createPa
     await openPage(merchantPage, "/admin/returns");
     const row = merchantPage.getByRole("row", { name: /永福罗汉果/ });
     await row.getByRole("button", { name: "处理" }).click();
-    await runCommand(merchantPage, "同意退货", { 寄回地址: "桂林市迎宾路 8 号 售后部" });
-    await runCommand(page, "填写运单号", { 运单号: "YT0987654321" });
+    await submitSheet(merchantPage, "同意退货", { 寄回地址: "桂林市迎宾路 8 号 售后部" });
+    await submitSheet(page, "填写运单号", { 运单号: "YT0987654321" });
     await captureGuideStep(page, "shopping-return");
 
     await openPage(merchantPage, "/admin/returns");
     await row.getByRole("button", { name: "处理" }).click();
-    await runCommand(merchantPage, "收货并退款");
+    await submitSheet(merchantPage, "收货并退款");
     await page.getByRole("link", { name: "查看订单" }).first().click();
     await expect(page.getByText("退款成功")).toBeVisible({ timeout: 15_000 });
   });

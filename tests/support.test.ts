@@ -7,19 +7,12 @@ import {
   openPage,
   readMail,
   signInAs,
+  submitSheet,
   test,
 } from "./fixtures";
 import { bookTickets } from "./support/bookings";
 
 const PHOTO_PATH = "public/icons/icon-192.png";
-
-async function submitSheet(page: Page, name: string, values: Record<string, string> = {}) {
-  await page.getByRole("button", { name, exact: true }).first().click();
-  const sheet = page.getByRole("dialog", { name, exact: true });
-  for (const [label, value] of Object.entries(values)) await sheet.getByLabel(label).fill(value);
-  await sheet.locator("button[type=submit]").click();
-  await expect(sheet).toBeHidden();
-}
 
 async function uploadPhoto(page: Page, label: string) {
   await page.locator("input[type=file]").setInputFiles(PHOTO_PATH);

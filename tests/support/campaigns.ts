@@ -1,5 +1,5 @@
 import { expect, type Page } from "@playwright/test";
-import { addDays } from "../../app/lib/dates";
+import { addDays } from "~/lib/dates";
 import { saveForm } from "./console";
 
 /** Fills the fields of a running campaign, and of its first prize. */

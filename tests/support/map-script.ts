@@ -1,8 +1,7 @@
 import { once } from "node:events";
 import { createServer } from "node:http";
 import type { AddressInfo } from "node:net";
-import { ServerProcess } from "./server-process";
-import type { Servers } from "./servers";
+import { createAppProcess, type Servers } from "./servers";
 
 /** Stands in for the hosted map: it writes the view that it is given into its container. */
 const MAP_SCRIPT = `
@@ -31,16 +30,12 @@ export async function startAppWithMapKey(servers: Servers) {
 
   const appUrl = `http://localhost:${appPort}`;
   const scriptUrl = `http://127.0.0.1:${scriptPort}/gljs`;
-  const app = new ServerProcess({
-    command: [process.execPath, "--import", "tsx", "host/main.ts"],
-    environment: {
-      ...servers.environment,
-      APP_PORT: String(appPort),
-      APP_URL: appUrl,
-      MAP_KEY: "test-key",
-      MAP_SCRIPT_URL: scriptUrl,
-    },
-    probeUrl: `${appUrl}/sw.js`,
+  const app = createAppProcess({
+    ...servers.environment,
+    APP_PORT: String(appPort),
+    APP_URL: appUrl,
+    MAP_KEY: "test-key",
+    MAP_SCRIPT_URL: scriptUrl,
   });
   await app.start();
   return {

@@ -17,6 +17,15 @@ export async function clickButton(page: Page, name: string | RegExp) {
   await page.getByRole("button", { name, exact: true }).click();
 }
 
+/** Opens the sheet of the first button `name`, fills `values` by label, and submits it. */
+export async function submitSheet(page: Page, name: string, values: Record<string, string> = {}) {
+  await page.getByRole("button", { name, exact: true }).first().click();
+  const sheet = page.getByRole("dialog", { name, exact: true });
+  for (const [label, value] of Object.entries(values)) await sheet.getByLabel(label).fill(value);
+  await sheet.locator("button[type=submit]").click();
+  await expect(sheet).toBeHidden();
+}
+
 /** Waits until the service worker has stored the offline routes and controls the page. */
 export async function waitForServiceWorker(page: Page) {
   await page.waitForFunction(() => navigator.serviceWorker.controller);

@@ -29,12 +29,16 @@ export async function createServers(workerIndex: number, hasDemoData: boolean) {
       environment,
       probeUrl: environment.API_URL,
     }),
-    app: new ServerProcess({
-      command: [process.execPath, "--import", "tsx", "host/main.ts"],
-      environment,
-      probeUrl: `${environment.APP_URL}/sw.js`,
-    }),
+    app: createAppProcess(environment),
   };
+}
+
+export function createAppProcess(environment: NodeJS.ProcessEnv & { APP_URL: string }) {
+  return new ServerProcess({
+    command: [process.execPath, "--import", "tsx", "host/main.ts"],
+    environment,
+    probeUrl: `${environment.APP_URL}/sw.js`,
+  });
 }
 
 export type Servers = Awaited<ReturnType<typeof createServers>>;
