@@ -60,3 +60,24 @@ test("the audit log lists only the field that was edited", async ({ page }) => {
 
   await expect(page.getByRole("dialog").getByRole("rowheader")).toHaveText(["每人限额"]);
 });
+
+test("an invalid price takes the focus from the save button", async ({ page }) => {
+  await openPage(page, "/admin/products?keyword=三星游船");
+  await page.getByRole("link", { name: "三星游船" }).click();
+  const priceField = page.getByLabel("基础价").first();
+  await priceField.fill("一百");
+
+  await saveForm(page);
+
+  await expect(priceField).toBeFocused();
+});
+
+test("a new ticket without a place says that it needs one", async ({ page }) => {
+  await openPage(page, "/admin/products/new");
+  await page.getByLabel("商品名称").fill("夜游门票");
+  await page.getByLabel("基础价").fill("60");
+
+  await saveForm(page);
+
+  await expect(page.getByText("请选择场所")).toBeInViewport();
+});

@@ -56,7 +56,11 @@ function ConvertedField({
         helperText={field.errors?.[0] ?? helperText}
         {...props}
       />
-      <SubmittedValue name={field.name} value={text.trim() ? parseText(text) : ""} />
+      <SubmittedValue
+        name={field.name}
+        controlId={field.id}
+        value={text.trim() ? parseText(text) : ""}
+      />
     </div>
   );
 }

@@ -79,7 +79,7 @@ export function RowPicker({
           />
         )}
       />
-      <SubmittedValue name={field.name} value={row?.id || ""} />
+      <SubmittedValue name={field.name} controlId={field.id} value={row?.id || ""} />
     </div>
   );
 }

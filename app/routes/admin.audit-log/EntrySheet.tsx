@@ -21,7 +21,7 @@ export function EntrySheet({ entry, onClose }: { entry: AuditRecord; onClose: ()
         <Table size="small" sx={tableStyle}>
           <TableHead>
             <TableRow>
-              <TableCell width="26%">项目</TableCell>
+              <TableCell width="36%">项目</TableCell>
               <TableCell>修改前</TableCell>
               <TableCell>修改后</TableCell>
             </TableRow>

@@ -16,7 +16,7 @@ test("a nested object lists only its changed fields", () => {
     before: { details: { bed_description: "大床", has_window: false } },
     after: { details: { bed_description: "大床", has_window: true } },
   });
-  expect(changes).toMatchObject([{ label: "有窗", before: "否", after: "是" }]);
+  expect(changes).toMatchObject([{ label: "详细信息 · 有窗", before: "否", after: "是" }]);
 });
 
 test("a creation leaves out its empty fields", () => {

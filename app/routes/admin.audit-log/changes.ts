@@ -8,8 +8,8 @@ export function describeAction({ action, target_table }: AuditRecord) {
   return `${tableLabels[target_table] ?? target_table} · ${actionLabels[action]}`;
 }
 
-export function describeTarget({ target_name, target_id }: AuditRecord) {
-  return target_name || `编号 ${target_id}`;
+export function describeTarget({ target_name, target_id, after }: AuditRecord) {
+  return target_name || String(after?.["order_number"] ?? `编号 ${target_id}`);
 }
 
 interface Change {
@@ -23,14 +23,19 @@ interface Change {
 export function listChanges({ before, after }: Pick<AuditRecord, "before" | "after">): Change[] {
   return Object.keys({ ...before, ...after }).flatMap((name) => {
     const [previous, current] = [before?.[name], after?.[name]];
+    const label = fieldLabels[name] ?? name;
     if (isRecord(previous) && isRecord(current)) {
       return listChanges({ before: previous, after: current })
         .filter((change) => change.before !== change.after)
-        .map((change) => ({ ...change, name: `${name}.${change.name}` }));
+        .map((change) => ({
+          ...change,
+          name: `${name}.${change.name}`,
+          label: `${label} · ${change.label}`,
+        }));
     }
     const change = {
       name,
-      label: fieldLabels[name] ?? name,
+      label,
       before: formatValue(name, previous),
       after: formatValue(name, current),
     };

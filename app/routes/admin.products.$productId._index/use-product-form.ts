@@ -23,8 +23,10 @@ export function useProductForm(
   product: ProductRecord | null,
   lastResult?: SubmissionResult,
 ) {
+  const { entries } = vProductCreation;
+  const place_id = editor.hasPlace && !product ? v.number("请选择场所") : entries.place_id;
   return useSchemaForm({
-    schema: v.object({ ...vProductCreation.entries, details: editor.detailsSchema }),
+    schema: v.object({ ...entries, place_id, details: editor.detailsSchema }),
     lastResult,
     defaultValue: product ?? {
       ...newProduct,
