@@ -1,16 +1,14 @@
-import type { GridColDef } from "@mui/x-data-grid";
 import { href, redirect, useNavigate, useSubmit } from "react-router";
 import {
+  countOpenOrders,
   getSalesOverview,
   listStaffOrders,
   resolveOrderSearch,
-  type StaffOrderSummary,
   type StaffOrderTab,
 } from "~/api/generated";
 import { vListStaffOrdersQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { DownloadButton } from "~/components/console/DownloadButton";
-import { TitleCell } from "~/components/console/GridCells";
 import {
   ChipFilter,
   DateFilter,
@@ -19,24 +17,18 @@ import {
 } from "~/components/console/GridFilters";
 import { listOptions } from "~/components/console/options";
 import { SalesSummary } from "~/components/console/SalesSummary";
-import { StaffStatusTag } from "~/components/orders/StaffStatusTag";
 import { getApiClient } from "~/lib/api.server";
-import { formatDateTime } from "~/lib/dates";
-import { formatExactMoney } from "~/lib/money";
-import { describeOrderProducts } from "~/lib/order-labels";
 import { productKindLabels } from "~/lib/product-terms";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import { useSearchLink } from "~/lib/use-search-link";
 import type { Route } from "./+types/route";
+import { columns } from "./columns";
 
-function getTabLabels(undecidedRefundCount: number): Record<StaffOrderTab, string> {
-  return {
-    pending_payment: "待付款",
-    unused: "待使用",
-    awaiting_approval: undecidedRefundCount > 0 ? `退款待审 ${undecidedRefundCount}` : "退款待审",
-    completed: "已完成",
-    refunded: "已退款",
-  };
+const MAX_TAB_COUNT = 999;
+
+function appendCount(label: string, count: number) {
+  if (count > MAX_TAB_COUNT) return `${label} ${MAX_TAB_COUNT}+`;
+  return count > 0 ? `${label} ${count}` : label;
 }
 
 /** A bundle is found by the kinds of its parts. */
@@ -44,11 +36,12 @@ const kindOptions = listOptions(productKindLabels).filter(({ value }) => value !
 
 export async function loader({ context, url }: Route.LoaderArgs) {
   const client = getApiClient(context);
-  const [page, sales] = await Promise.all([
+  const [page, sales, counts] = await Promise.all([
     listStaffOrders({ client, query: parseSearchQuery(url, vListStaffOrdersQuery) }),
     getSalesOverview({ client }),
+    countOpenOrders({ client }),
   ]);
-  return { page, sales };
+  return { page, sales, counts };
 }
 
 /** The search is posted, so that a document number never appears in a URL. */
@@ -59,9 +52,17 @@ export async function action({ context, request }: Route.ActionArgs) {
   return redirect(`${href("/admin/orders")}?${new URLSearchParams(entries)}`);
 }
 
-export default function StaffOrdersPage({ loaderData: { page, sales } }: Route.ComponentProps) {
+export default function StaffOrdersPage({
+  loaderData: { page, sales, counts },
+}: Route.ComponentProps) {
   const { searchParams } = useSearchLink();
-  const tabLabels = getTabLabels(sales.undecided_refund_count);
+  const tabLabels: Record<StaffOrderTab, string> = {
+    pending_payment: appendCount("待付款", counts.pending_payment_count),
+    unused: appendCount("待使用", counts.unused_count),
+    awaiting_approval: appendCount("退款待审", sales.undecided_refund_count),
+    completed: "已完成",
+    refunded: "已退款",
+  };
   return (
     <>
       <SalesSummary sales={sales} />
@@ -100,61 +101,3 @@ function OrderFilters() {
     </>
   );
 }
-
-const columns: GridColDef<StaffOrderSummary>[] = [
-  {
-    field: "number",
-    headerName: "订单号",
-    width: 185,
-    renderCell: ({ row }) => (
-      <TitleCell
-        title={row.number}
-        href={href("/admin/orders/:orderNumber", { orderNumber: row.number })}
-      />
-    ),
-  },
-  {
-    field: "product_name",
-    headerName: "商品",
-    flex: 1,
-    minWidth: 220,
-    renderCell: ({ row }) => (
-      <TitleCell title={describeOrderProducts(row)} detail={row.place_name} cover={row.cover} />
-    ),
-  },
-  {
-    field: "contact_name",
-    headerName: "联系人",
-    width: 110,
-    renderCell: ({ row }) => (
-      <TitleCell title={row.contact_name} detail={row.masked_contact_phone_number} />
-    ),
-  },
-  {
-    field: "visit_date",
-    headerName: "使用日期",
-    width: 105,
-    valueFormatter: (date: string | null, row) => date ?? (row.kind === "goods" ? "快递配送" : "—"),
-  },
-  {
-    field: "total_fen",
-    headerName: "金额",
-    width: 100,
-    align: "right",
-    headerAlign: "right",
-    valueFormatter: formatExactMoney,
-  },
-  {
-    field: "status",
-    headerName: "状态",
-    width: 90,
-    renderCell: ({ row }) => <StaffStatusTag order={row} />,
-  },
-  {
-    field: "created_at",
-    headerName: "下单时间",
-    width: 150,
-    sortable: true,
-    valueFormatter: formatDateTime,
-  },
-];

@@ -151,7 +151,6 @@ def plan_restaurants(area: Neighborhood) -> list[VenuePlan]:
         name=area.name + ["禾香食府", "榕荫家宴", "灶边人家"][area.index % 3],
         cover="banquet",
         opening_hours=OpeningHours(opens_at=time(10, 30), closes_at=time(21, 30)),
-        visit_minutes=75,
     )
     snack_bar = area.build_place(
         "snack-bar",
@@ -160,7 +159,6 @@ def plan_restaurants(area: Neighborhood) -> list[VenuePlan]:
         name=area.name + ["阿婆小吃", "巷口粉铺", "早晚食堂"][area.index % 3],
         cover="noodles" if area.index % 2 == 0 else "night-market",
         opening_hours=OpeningHours(opens_at=time(6, 30), closes_at=time(23)),
-        visit_minutes=40,
     )
     return [
         _plan_menu(area, restaurant, main_dishes, {"白切鸡": 58, "时令青菜": 22, "例汤": 18}, 2),

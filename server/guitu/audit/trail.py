@@ -3,7 +3,7 @@
 from collections.abc import AsyncIterator, Container, Mapping, Sequence
 from contextlib import asynccontextmanager
 from dataclasses import dataclass
-from datetime import datetime
+from datetime import UTC, datetime
 from functools import cache
 from typing import Annotated
 
@@ -38,7 +38,12 @@ def _list_audited_columns(model: type[Entity]) -> list[str]:
 
 
 def _get_audited_values(row: Entity, names: Container[str]) -> dict[str, object]:
-    return {name: vars(row)[name] for name in _list_audited_columns(type(row)) if name in names}
+    """Instants are in UTC, so that one instant in two time zones is not a change."""
+    values = {name: vars(row)[name] for name in _list_audited_columns(type(row)) if name in names}
+    return {
+        name: value.astimezone(UTC) if isinstance(value, datetime) else value
+        for name, value in values.items()
+    }
 
 
 def capture_row(row: Entity) -> dict[str, object]:
@@ -139,7 +144,7 @@ class AuditTrail:
 
 def _get_row_name(row: Entity) -> str:
     values = vars(row)
-    names = ("name", "title", "username", "number")
+    names = ("name", "title", "username", "number", "file_name", "reason")
     return next((str(values[name]) for name in names if values.get(name)), "")
 
 

@@ -8,8 +8,15 @@ from sqlalchemy.orm import selectinload
 
 from guitu.accounts.models import User
 from guitu.accounts.staff import MERCHANT_ROLES, match_merchant
+from guitu.catalog.models import ProductKind
 from guitu.core.errors import require_found
-from guitu.core.pagination import CountedPage, add_total_count, build_page, limit_to_page
+from guitu.core.pagination import (
+    CountedPage,
+    add_total_count,
+    build_page,
+    count_rows,
+    limit_to_page,
+)
 from guitu.core.settings import Settings
 from guitu.orders.admin_schemas import (
     OrderEventResponse,
@@ -117,6 +124,11 @@ async def list_staff_order_page(
     return await add_total_count(session, page, statement.with_only_columns(Order.id), max_count)
 
 
+async def count_tab_orders(session: AsyncSession, staff: User, tab: StaffOrderTab) -> int:
+    statement = select_staff_orders(staff, StaffOrderQuery(tab=tab))
+    return await count_rows(session, statement.with_only_columns(Order.id), COUNTED_ORDERS_AHEAD)
+
+
 def summarize_order(staff: User, order: Order) -> StaffOrderSummary:
     lines = list_visible_lines(staff, order)
     snapshot = lines[0].snapshot
@@ -135,6 +147,9 @@ def summarize_order(staff: User, order: Order) -> StaffOrderSummary:
         contact_name=order.contact_name,
         masked_contact_phone_number=order.masked_contact_phone_number,
         awaits_refund_approval=any(line.status is LineStatus.REFUND_REQUESTED for line in lines),
+        awaits_shipment=any(
+            line.kind is ProductKind.GOODS and line.status is LineStatus.CONFIRMED for line in lines
+        ),
         created_at=order.created_at,
     )
 

@@ -11,12 +11,14 @@ from guitu.core.pagination import CountedPage
 from guitu.core.schemas import RowId
 from guitu.orders import admin_queries
 from guitu.orders.admin_schemas import (
+    OpenOrderCounts,
     OrderSearch,
     OrderSearchFilter,
     RevealedDocument,
     StaffOrderDetail,
     StaffOrderQuery,
     StaffOrderSummary,
+    StaffOrderTab,
     StaffReason,
 )
 from guitu.orders.schemas import OrderNumber
@@ -30,6 +32,16 @@ async def list_staff_orders(
     query: Annotated[StaffOrderQuery, Query()], staff: OrderHandler, session: DatabaseSession
 ) -> CountedPage[StaffOrderSummary]:
     return await admin_queries.list_staff_order_page(session, staff, query)
+
+
+@router.get("/open-order-counts")
+async def count_open_orders(staff: OrderHandler, session: DatabaseSession) -> OpenOrderCounts:
+    return OpenOrderCounts(
+        pending_payment_count=await admin_queries.count_tab_orders(
+            session, staff, StaffOrderTab.PENDING_PAYMENT
+        ),
+        unused_count=await admin_queries.count_tab_orders(session, staff, StaffOrderTab.UNUSED),
+    )
 
 
 @router.post("/order-searches")

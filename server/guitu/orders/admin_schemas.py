@@ -61,7 +61,15 @@ class StaffOrderSummary(ResponseModel):
     contact_name: str
     masked_contact_phone_number: str
     awaits_refund_approval: bool
+    awaits_shipment: bool
     created_at: datetime
+
+
+class OpenOrderCounts(ResponseModel):
+    """Counting stops at 1,000."""
+
+    pending_payment_count: int
+    unused_count: int
 
 
 class StaffVoucher(ResponseModel):

@@ -7,7 +7,10 @@ from guitu.travelers.documents import compute_document_hmac, encrypt_document_nu
 from tests.accounts.factories import create_account
 from tests.catalog.factories import create_listing
 from tests.checkout.buyers import Buyer
+from tests.places.factories import create_merchant
 from tests.rows import list_rows
+from tests.shopping.factories import create_goods
+from tests.shopping.steps import select_goods
 from tests.travelers.factories import create_traveler
 
 DOCUMENT_NUMBER = "11010519491231002X"
@@ -117,3 +120,26 @@ async def test_count_stops_ahead_of_the_page(context, buyer, admin_client, monke
         (2, True),
         (3, False),
     ]
+
+
+async def test_open_orders_are_counted_by_status(context, buyer, admin_client):
+    listing = await create_listing(context)
+    await buyer.create_order(await buyer.select_ticket(listing))
+    for _ in range(2):
+        await buyer.create_paid_order(await buyer.select_ticket(listing))
+    counts = (await admin_client.get("/open-order-counts")).json()
+    assert counts == {"pending_payment_count": 1, "unused_count": 2}
+
+
+@pytest.mark.usefixtures("order_number")
+async def test_merchant_counts_no_order_of_another(client, context):
+    merchant = await create_merchant(context, name="另一家")
+    operator = await create_account(context, Role.MERCHANT_OPERATOR, merchant_id=merchant.id)
+    response = await client.get("/admin/open-order-counts", headers=operator.headers)
+    assert response.json()["pending_payment_count"] == 0
+
+
+async def test_paid_goods_await_shipment(context, buyer, admin_client):
+    await buyer.create_paid_order(await select_goods(buyer, await create_goods(context)))
+    [order] = (await admin_client.get("/orders")).json()["items"]
+    assert order["awaits_shipment"]
