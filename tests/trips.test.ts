@@ -80,3 +80,20 @@ test("likes and copies a published trip", async ({ page }) => {
   await page.getByRole("button", { name: "复制行程" }).click();
   await expect(page.getByRole("heading", { name: "编辑行程" })).toBeVisible();
 });
+
+test("a refused trip order reloads what is left to book", async ({ page, context }) => {
+  await signInAs(page, "traveler", "/trips/new");
+  await page.getByRole("checkbox", { name: "北海" }).check();
+  await page.getByRole("button", { name: "智能规划" }).click();
+  await page.getByRole("link", { name: "一键预订" }).click();
+  await page.getByRole("checkbox", { name: "韦晓岚" }).check();
+  await expect(page.getByRole("region", { name: "费用明细" })).toBeVisible();
+
+  const otherTab = await context.newPage();
+  await openPage(otherTab, page.url());
+  await otherTab.getByRole("button", { name: "提交订单" }).click();
+  await expect(otherTab).toHaveURL(/\/pay$/);
+
+  await page.getByRole("button", { name: "提交订单" }).click();
+  await expect(page.getByText("没有需要预订的项目")).toBeVisible();
+});

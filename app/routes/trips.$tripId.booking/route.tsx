@@ -20,6 +20,7 @@ import { formatDate } from "~/lib/dates";
 import { formatMoney } from "~/lib/money";
 import { submitToServer } from "~/lib/network";
 import { getRefundLabel } from "~/lib/product-terms";
+import { revalidateAfterRefusal } from "~/lib/revalidation";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import { useSearchLink } from "~/lib/use-search-link";
 import { checkoutSchema } from "../checkout.$productId/schema";
@@ -199,3 +200,5 @@ function useListParameter(name: string) {
 }
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
+
+export const shouldRevalidate = revalidateAfterRefusal;
