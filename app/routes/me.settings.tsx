@@ -13,9 +13,8 @@ import { deleteOnlineOnlyEntries } from "~/lib/cache-store";
 import { setLargeText, useIsLargeText } from "~/lib/large-text";
 import type { VisitorLocation } from "~/lib/location";
 import { getVisitorLocation } from "~/lib/location.server";
+import { version } from "../../package.json";
 import type { Route } from "./+types/me.settings";
-
-const APP_VERSION = "1.0.0";
 
 const locationHints: Record<VisitorLocation["status"], string> = {
   unknown: "允许后可以按距离查看附近的景区和设施",
@@ -26,7 +25,7 @@ const locationHints: Record<VisitorLocation["status"], string> = {
 };
 
 export async function loader({ request }: Route.LoaderArgs) {
-  return { locationStatus: (await getVisitorLocation(request)).status };
+  return { locationStatus: (await getVisitorLocation(request)).status, version };
 }
 
 export default function SettingsPage({ loaderData }: Route.ComponentProps) {
@@ -55,7 +54,7 @@ export default function SettingsPage({ loaderData }: Route.ComponentProps) {
           清除缓存
         </Button>
       </SettingCard>
-      <SettingCard title="把桂途推荐给朋友" hint={`当前版本 ${APP_VERSION}`}>
+      <SettingCard title="把桂途推荐给朋友" hint={`当前版本 ${loaderData.version}`}>
         <ShareButton title="桂途" description="山水八桂，一路有伴" path={href("/")} />
       </SettingCard>
     </Page>

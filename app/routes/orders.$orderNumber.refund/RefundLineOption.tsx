@@ -4,7 +4,7 @@ import Typography from "@mui/material/Typography";
 import type { OrderLineResponse, RefundQuoteLine } from "~/api/generated";
 import { Tag } from "~/components/Tag";
 import { formatMoney } from "~/lib/money";
-import { lineStatusLabels } from "~/lib/order-labels";
+import { getLineStatusLabel } from "~/lib/order-labels";
 import { describeLine } from "~/lib/order-lines";
 
 interface RefundLineOptionProps {
@@ -47,7 +47,7 @@ export function RefundLineOption({ line, quote, isSelected, onChange }: RefundLi
         </Box>
       ) : (
         <Tag tone="neutral">
-          {line.status === "confirmed" ? "按规则不可退" : lineStatusLabels[line.status].text}
+          {line.status === "confirmed" ? "按规则不可退" : getLineStatusLabel(line).text}
         </Tag>
       )}
     </Box>
