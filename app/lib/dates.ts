@@ -34,6 +34,12 @@ export function formatMonthDay(value: DateInput) {
   return monthDayFormat.format(new Date(value));
 }
 
+/** "4/9" */
+export function formatShortDate(value: DateInput) {
+  const [, month, day] = formatIsoDate(value).split("-").map(Number);
+  return `${month}/${day}`;
+}
+
 /** "周五" */
 export function formatWeekday(value: DateInput) {
   return weekdayFormat.format(new Date(value));

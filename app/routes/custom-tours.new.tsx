@@ -6,6 +6,7 @@ import { FieldRow } from "~/components/console/AdminForm";
 import { ChoiceField } from "~/components/console/ChoiceField";
 import { YuanField } from "~/components/console/ConvertedFields";
 import { listOptions } from "~/components/console/options";
+import { ContactFields } from "~/components/forms/ContactFields";
 import { stackedFormStyle } from "~/components/forms/form-style";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { InputField } from "~/components/forms/InputField";
@@ -86,13 +87,7 @@ export default function NewCustomTourPage({
           <InputField field={fields.notes} label="其他想法（选填）" multiline minRows={3} />
         </SectionCard>
         <SectionCard title="联系人">
-          <InputField field={fields.contact_name} label="联系人姓名" autoComplete="name" />
-          <InputField
-            field={fields.contact_phone_number}
-            label="联系手机"
-            type="tel"
-            autoComplete="tel"
-          />
+          <ContactFields fields={fields} />
         </SectionCard>
         <FormErrors errors={form.errors} />
         <SubmitButton>提交需求</SubmitButton>

@@ -1,8 +1,8 @@
 import { href } from "react-router";
 import { listVariantStock } from "~/api/generated";
 import { getGoodsChoice } from "~/components/goods/goods-choice";
+import { GoodsPicker } from "~/components/goods/GoodsPicker";
 import { GoodsTerms } from "~/components/goods/GoodsTerms";
-import { VariantPicker } from "~/components/goods/VariantPicker";
 import { SectionCard } from "~/components/SectionCard";
 import { BuyBar } from "~/components/storefront/BuyBar";
 import { ProductDescription, ProductPage } from "~/components/storefront/ProductPage";
@@ -55,7 +55,7 @@ export default function GoodsPage({ loaderData: { product, stock } }: Route.Comp
         />
       }
     >
-      <VariantPicker product={product} stock={stock} />
+      <GoodsPicker product={product} stock={stock} />
       <ProductDescription title="商品介绍" product={product} />
       <SectionCard title="服务说明">
         <GoodsTerms details={details} terms={product} />

@@ -14,9 +14,9 @@ import {
 } from "~/api/generated";
 import { vOrderContact } from "~/api/generated/valibot.gen";
 import { ConfirmedAction } from "~/components/ConfirmedAction";
+import { ContactFields } from "~/components/forms/ContactFields";
 import { stackedFormStyle } from "~/components/forms/form-style";
 import { FormErrors } from "~/components/forms/FormErrors";
-import { InputField } from "~/components/forms/InputField";
 import { SubmitButton } from "~/components/forms/SubmitButton";
 import { Page } from "~/components/layout/Page";
 import { PagedList } from "~/components/lists/PagedList";
@@ -118,13 +118,7 @@ function AcceptanceForm({ entry, contact }: EntryCardProps) {
     <fetcher.Form method="post" {...getFormProps(form)} style={stackedFormStyle}>
       <Alert severity="warning">名额为你保留到 {formatTime(entry.expires_at)}</Alert>
       <input type="hidden" name="entry_id" value={entry.id} />
-      <InputField field={fields.contact_name} label="联系人姓名" autoComplete="name" />
-      <InputField
-        field={fields.contact_phone_number}
-        label="联系手机"
-        type="tel"
-        autoComplete="tel"
-      />
+      <ContactFields fields={fields} />
       <FormErrors errors={form.errors} />
       <SubmitButton loading={fetcher.state !== "idle"}>确认预约</SubmitButton>
     </fetcher.Form>

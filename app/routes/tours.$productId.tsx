@@ -1,5 +1,6 @@
 import { href } from "react-router";
 import { listAvailability } from "~/api/generated";
+import { DatePicker } from "~/components/booking/DatePicker";
 import { Fact, FactList } from "~/components/FactList";
 import { Price } from "~/components/Price";
 import { SectionCard } from "~/components/SectionCard";
@@ -9,15 +10,14 @@ import { Itinerary } from "~/components/tours/Itinerary";
 import { TourTerms } from "~/components/tours/TourTerms";
 import { getApiClient } from "~/lib/api.server";
 import { createCachedLoader } from "~/lib/cached-loader";
+import { findSelectedDay } from "~/lib/choice-params";
 import { formatDate } from "~/lib/dates";
 import { loadProduct } from "~/lib/listings.server";
 import { themeLabels } from "~/lib/place-labels";
 import { describeConcession } from "~/lib/product-terms";
 import { describeTourLength, tourCategoryLabels, tourTagLabels } from "~/lib/tour-labels";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import type { Route } from "./+types/tours.$productId";
-import { DatePicker } from "./checkout.$productId/DatePicker";
-import { findSelectedDay } from "./checkout.$productId/ticket/choices";
-import { useChoiceParams } from "./checkout.$productId/use-choice-params";
 
 export async function loader({ context, params }: Route.LoaderArgs) {
   const product = await loadProduct(context, params.productId, "tour");

@@ -1,4 +1,5 @@
 import type { ProductDetail, VariantStock } from "~/api/generated";
+import { parseQuantity } from "~/lib/choice-params";
 
 /** The variant in the URL, or else the first in stock, and a quantity within its limits. */
 export function getGoodsChoice(
@@ -14,7 +15,6 @@ export function getGoodsChoice(
     variants.find(({ id }) => String(id) === searchParams.get("variant")) ??
     variants.find(({ remainingCount }) => remainingCount > 0);
   const maxQuantity = Math.min(product.max_quantity_per_order, variant?.remainingCount ?? 0);
-  const requestedQuantity = Math.trunc(Number(searchParams.get("quantity"))) || 1;
-  const quantity = Math.max(1, Math.min(requestedQuantity, maxQuantity));
+  const quantity = parseQuantity(searchParams, maxQuantity);
   return { variants, variant, quantity, maxQuantity };
 }

@@ -2,12 +2,11 @@ import Box from "@mui/material/Box";
 import ButtonBase from "@mui/material/ButtonBase";
 import Typography from "@mui/material/Typography";
 import { useState } from "react";
-import { useNavigate } from "react-router";
 import { Sheet } from "~/components/Sheet";
 import { Tag } from "~/components/Tag";
 import { countSpanDays, type DateSpan } from "~/lib/date-spans";
 import { formatMonthDay, formatRelativeDay, formatWeekday } from "~/lib/dates";
-import { useSearchLink } from "~/lib/use-search-link";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { spanLabels } from "~/lib/venue-labels";
 import { radii, sizes } from "~/theme/tokens";
 import { SpanCalendar } from "./SpanCalendar";
@@ -15,13 +14,12 @@ import { SpanCalendar } from "./SpanCalendar";
 /** Shows the dates of a stay or a rental, and sets `?start_date=&end_date=`. */
 export function DateSpanField({ kind, span }: { kind: keyof typeof spanLabels; span: DateSpan }) {
   const [isOpen, setOpen] = useState(false);
-  const navigate = useNavigate();
-  const { getSearchLink } = useSearchLink();
+  const { setChoices } = useChoiceParams();
   const labels = spanLabels[kind];
 
   function handleSelect(selectedSpan: DateSpan) {
     setOpen(false);
-    void navigate(getSearchLink({ ...selectedSpan }), { replace: true, preventScrollReset: true });
+    setChoices({ ...selectedSpan });
   }
 
   return (

@@ -1,6 +1,5 @@
 import Button from "@mui/material/Button";
 import { useState } from "react";
-import { useNavigate } from "react-router";
 import { CountStepper } from "~/components/CountStepper";
 import { Sheet } from "~/components/Sheet";
 import {
@@ -9,20 +8,18 @@ import {
   buildPartyParams,
   type HotelParty,
 } from "~/lib/hotel-party";
-import { useSearchLink } from "~/lib/use-search-link";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { radii } from "~/theme/tokens";
 
 /** Sets the `room_count` and `guest_count` parameters. */
 export function PartyField({ party }: { party: HotelParty }) {
   const [draft, setDraft] = useState<HotelParty>();
-  const navigate = useNavigate();
-  const { getSearchLink } = useSearchLink();
+  const { setChoices } = useChoiceParams();
   const { room_count, guest_count } = draft ?? party;
 
   function handleConfirm() {
     setDraft(undefined);
-    const changes = buildPartyParams({ room_count, guest_count });
-    void navigate(getSearchLink(changes), { replace: true, preventScrollReset: true });
+    setChoices(buildPartyParams({ room_count, guest_count }));
   }
 
   return (

@@ -1,7 +1,7 @@
 import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
 import Typography from "@mui/material/Typography";
-import { href, useNavigate } from "react-router";
+import { href } from "react-router";
 import type {
   AppointmentPlace,
   AppointmentSchedule,
@@ -12,9 +12,9 @@ import type {
 import { describeRelease } from "~/components/appointments/appointment-text";
 import { OptionTile } from "~/components/OptionTile";
 import { SectionCard } from "~/components/SectionCard";
-import { formatDate, formatRelativeDay, formatWeekday } from "~/lib/dates";
+import { formatDate, formatRelativeDay, formatShortDate, formatWeekday } from "~/lib/dates";
 import { describeTimeSlot } from "~/lib/order-labels";
-import { useSearchLink } from "~/lib/use-search-link";
+import { useChoiceParams } from "~/lib/use-choice-params";
 
 const stateLabels: Record<AvailabilityState, string> = {
   available: "可预约",
@@ -33,8 +33,7 @@ export function Schedule({
   schedule: AppointmentSchedule;
   place: AppointmentPlace;
 }) {
-  const navigate = useNavigate();
-  const { searchParams, getSearchLink } = useSearchLink();
+  const { searchParams, setChoices } = useChoiceParams();
   const openDays = dates.filter(isOpen);
   const day = openDays.find(({ date }) => date === searchParams.get("date")) ?? openDays[0];
   return (
@@ -47,17 +46,11 @@ export function Schedule({
             aria-label={formatDate(item.date)}
             checked={item === day}
             disabled={!isOpen(item)}
-            onChange={() =>
-              navigate(getSearchLink({ date: item.date }), {
-                replace: true,
-                preventScrollReset: true,
-                flushSync: true,
-              })
-            }
+            onChange={() => setChoices({ date: item.date })}
             sx={{ "& > span": { px: 0 } }}
           >
             <Typography variant="caption">{formatRelativeDay(item.date, formatWeekday)}</Typography>
-            <b>{item.date.slice(5).split("-").map(Number).join("/")}</b>
+            <b>{formatShortDate(item.date)}</b>
             <Typography variant="label">{stateLabels[item.state]}</Typography>
           </OptionTile>
         ))}
@@ -96,14 +89,16 @@ function SlotRow({ slot, date, productId, placeSlug }: SlotRowProps) {
   const query = new URLSearchParams(hasTime ? { date, time: slot.start_time } : { date });
   const checkoutPath = href("/checkout/:productId", { productId: String(productId) });
   const waitlistPath = href("/appointments/:placeSlug/waitlist", { placeSlug });
-  const stock = { available: `余 ${slot.remaining_count}`, sold_out: "已约满" } as Partial<
-    typeof stateLabels
-  >;
+  const stockLabels = {
+    ...stateLabels,
+    available: `余 ${slot.remaining_count}`,
+    sold_out: "已约满",
+  };
   return (
     <Box role="group" aria-label={label} sx={rowStyle}>
       <b>{label}</b>
       <Typography variant="body2" color="textSecondary" sx={{ flex: 1 }}>
-        {stock[slot.state] ?? stateLabels[slot.state]}
+        {stockLabels[slot.state]}
       </Typography>
       {slot.state === "available" && (
         <Button variant="contained" href={`${checkoutPath}?${query}`}>

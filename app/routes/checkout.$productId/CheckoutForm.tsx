@@ -4,20 +4,20 @@ import Box from "@mui/material/Box";
 import Typography from "@mui/material/Typography";
 import type { ReactNode } from "react";
 import { Form, useActionData, useNavigation } from "react-router";
+import { ContactFields } from "~/components/forms/ContactFields";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { IdempotencyKeyInput } from "~/components/forms/IdempotencyKeyInput";
-import { InputField } from "~/components/forms/InputField";
 import { SubmitButton } from "~/components/forms/SubmitButton";
 import { Page } from "~/components/layout/Page";
 import { Price } from "~/components/Price";
 import { PurchaseBar } from "~/components/PurchaseBar";
 import { SectionCard } from "~/components/SectionCard";
+import { checkoutSchema } from "~/lib/checkout-schema";
+import type { submitOrder } from "~/lib/checkout.server";
 import { formatMoney } from "~/lib/money";
 import { useSchemaForm } from "~/lib/use-schema-form";
-import type { action } from "./action";
 import { CouponPicker } from "./CouponPicker";
 import { QuoteDetails, QuoteDetailsButton } from "./QuoteDetails";
-import { checkoutSchema } from "./schema";
 import type { Checkout } from "./types";
 
 interface CheckoutFormProps {
@@ -34,7 +34,7 @@ export function CheckoutForm({ checkout, backTo, terms, children }: CheckoutForm
   const { contact, quote, refusal, prompt } = checkout;
   const [form, fields] = useSchemaForm({
     schema: checkoutSchema,
-    lastResult: useActionData<typeof action>(),
+    lastResult: useActionData<typeof submitOrder>(),
     defaultValue: contact,
   });
   const navigation = useNavigation();
@@ -95,13 +95,7 @@ export function CheckoutForm({ checkout, backTo, terms, children }: CheckoutForm
         <IdempotencyKeyInput key={selectionsJson} initialValue={checkout.idempotencyKey} />
         <SectionCard title="联系人" hint="有变动时通知你">
           <Box sx={{ display: "grid", gridTemplateColumns: { sm: "1fr 1fr" }, gap: 2, mt: 0.5 }}>
-            <InputField field={fields.contact_name} label="联系人姓名" autoComplete="name" />
-            <InputField
-              field={fields.contact_phone_number}
-              label="联系手机"
-              type="tel"
-              autoComplete="tel"
-            />
+            <ContactFields fields={fields} />
           </Box>
         </SectionCard>
       </Form>

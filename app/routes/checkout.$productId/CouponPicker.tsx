@@ -12,7 +12,7 @@ import { couponRowStyle } from "~/components/coupons/CouponStrip";
 import { Sheet } from "~/components/Sheet";
 import { Tag } from "~/components/Tag";
 import { formatMoney } from "~/lib/money";
-import { useChoiceParams } from "./use-choice-params";
+import { useChoiceParams } from "~/lib/use-choice-params";
 
 /** Shows the applied coupon, and sets `?coupon=` to another claim's id or to "none". */
 export function CouponPicker({ quote }: { quote: OrderQuote }) {

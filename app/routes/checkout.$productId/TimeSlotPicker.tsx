@@ -1,9 +1,9 @@
 import Box from "@mui/material/Box";
 import Typography from "@mui/material/Typography";
 import type { TimeSlotAvailability } from "~/api/generated";
+import { unavailableLabels } from "~/components/booking/PriceCalendar";
 import { OptionTile } from "~/components/OptionTile";
 import { describeTimeSlot } from "~/lib/order-labels";
-import { unavailableLabels } from "./PriceCalendar";
 
 const LOW_STOCK_COUNT = 10;
 

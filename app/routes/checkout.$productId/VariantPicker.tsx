@@ -1,7 +1,8 @@
 import Box from "@mui/material/Box";
 import { OptionTile } from "~/components/OptionTile";
+import { findSelectedVariant } from "~/lib/choice-params";
 import { formatMoney } from "~/lib/money";
-import { useChoiceParams } from "./use-choice-params";
+import { useChoiceParams } from "~/lib/use-choice-params";
 
 interface VariantPickerProps {
   label: string;
@@ -11,8 +12,7 @@ interface VariantPickerProps {
 /** Sets `?variant=`. The first variant is the default. */
 export function VariantPicker({ label, variants }: VariantPickerProps) {
   const { searchParams, setChoices } = useChoiceParams();
-  const selected =
-    variants.find(({ id }) => String(id) === searchParams.get("variant")) ?? variants[0];
+  const selected = findSelectedVariant(variants, searchParams);
   return (
     <Box role="radiogroup" aria-label={label} sx={tileGridStyle}>
       {variants.map(({ id, name, price_fen }) => (

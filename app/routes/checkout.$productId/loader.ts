@@ -7,26 +7,26 @@ import {
 } from "~/api/generated";
 import type { Client } from "~/api/generated/client";
 import { getApiClient, getApiError } from "~/lib/api.server";
+import { parseIdList } from "~/lib/choice-params";
 import { getErrorText } from "~/lib/error-text";
+import { parseRowId } from "~/lib/row-routes.server";
 import { requireSession } from "~/lib/session.server";
 import type { Route } from "./+types/route";
-import { getAnnualPassChoices } from "./annual-pass/choices";
 import { loadBundleChoices } from "./bundle/choices";
 import { loadGoodsChoices } from "./goods/choices";
-import { getMealChoices } from "./meal/choices";
 import { loadPerformanceChoices } from "./performance/choices";
+import { getQuantityChoices } from "./quantity-choices";
 import { loadSpanChoices } from "./span/choices";
 import { loadTicketChoices } from "./ticket/choices";
 import { loadTourChoices } from "./tour/choices";
 import type { Checkout } from "./types";
-import { parseIdList } from "./use-choice-params";
 
 /** The buyer's choices live in the URL, and each change is priced by the server. */
 export async function loader({ context, params, url }: Route.LoaderArgs) {
   requireSession(context);
   const client = getApiClient(context);
   const [product, contact] = await Promise.all([
-    getProduct({ client, path: { product_id: Number(params.productId) } }),
+    getProduct({ client, path: { product_id: parseRowId(params.productId) } }),
     getDefaultContact({ client }),
   ]);
   const choices = await loadChoices(client, product, url.searchParams);
@@ -55,14 +55,13 @@ function loadChoices(client: Client, product: ProductDetail, searchParams: URLSe
     case "rental":
       return loadSpanChoices(client, product, product.kind, searchParams);
     case "meal":
-      return getMealChoices(product, searchParams);
+    case "annual_pass":
+      return getQuantityChoices(product, product.kind, searchParams);
     case "bundle":
       return loadBundleChoices(client, product, searchParams);
     case "ticket":
     case "appointment":
       return loadTicketChoices(client, product, searchParams);
-    case "annual_pass":
-      return getAnnualPassChoices(product, searchParams);
   }
 }
 

@@ -1,3 +1,4 @@
+import { submitOrder } from "~/lib/checkout.server";
 import { submitToServer } from "~/lib/network";
 import { revalidateAfterRefusal } from "~/lib/revalidation";
 import type { Route } from "./+types/route";
@@ -10,8 +11,9 @@ import { SpanCheckout } from "./span/SpanCheckout";
 import { TicketCheckout } from "./ticket/TicketCheckout";
 import { TourCheckout } from "./tour/TourCheckout";
 
-export { action } from "./action";
 export { loader } from "./loader";
+export const action = (args: Route.ActionArgs) => submitOrder(args);
+
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
 export const shouldRevalidate = revalidateAfterRefusal;
 

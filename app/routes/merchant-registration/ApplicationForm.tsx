@@ -3,6 +3,7 @@ import { Form } from "react-router";
 import type { MerchantApplicationDetail } from "~/api/generated";
 import { vMerchantApplicationInput } from "~/api/generated/valibot.gen";
 import { listOptions } from "~/components/console/options";
+import { ContactFields } from "~/components/forms/ContactFields";
 import { stackedFormStyle } from "~/components/forms/form-style";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { InputField } from "~/components/forms/InputField";
@@ -54,13 +55,7 @@ export function ApplicationForm({ application, cities, lastResult }: Application
         />
       </SectionCard>
       <SectionCard title="联系人" hint="仅用于审核，不会公开">
-        <InputField field={fields.contact_name} label="联系人姓名" autoComplete="name" />
-        <InputField
-          field={fields.contact_phone_number}
-          label="联系手机"
-          type="tel"
-          autoComplete="tel"
-        />
+        <ContactFields fields={fields} />
       </SectionCard>
       <FormErrors errors={form.errors} />
       <SubmitButton>{application ? "重新提交" : "提交申请"}</SubmitButton>

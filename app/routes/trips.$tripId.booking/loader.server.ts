@@ -6,6 +6,7 @@ import {
   quoteTrip,
 } from "~/api/generated";
 import { getApiError } from "~/lib/api.server";
+import { parseTravelerIds } from "~/lib/choice-params";
 import { getErrorText } from "~/lib/error-text";
 import { requireSession } from "~/lib/session.server";
 import { getTripOptions } from "~/lib/trips.server";
@@ -22,12 +23,10 @@ export async function loader(args: Route.LoaderArgs) {
     getDefaultContact({ client }),
   ]);
   const { searchParams } = args.url;
-  const listValues = (name: string) => searchParams.get(name)?.split(",") ?? [];
+  const skippedKeys = searchParams.get("skip")?.split(",") ?? [];
   const body = {
-    traveler_ids: travelers
-      .map(({ id }) => id)
-      .filter((id) => listValues("travelers").includes(String(id))),
-    excluded_keys: items.map(({ key }) => key).filter((key) => listValues("skip").includes(key)),
+    traveler_ids: parseTravelerIds(searchParams, travelers),
+    excluded_keys: items.map(({ key }) => key).filter((key) => skippedKeys.includes(key)),
   };
 
   let result, problem;

@@ -4,21 +4,21 @@ import { OptionTile } from "~/components/OptionTile";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { PassPurchaseTerms } from "~/components/passes/PassTerms";
 import { SectionCard } from "~/components/SectionCard";
-import { formatMoney } from "~/lib/money";
+import { parseQuantity } from "~/lib/choice-params";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { CheckoutForm } from "../CheckoutForm";
 import type { Checkout } from "../types";
-import { useChoiceParams } from "../use-choice-params";
-import { getAnnualPassChoices } from "./choices";
+import { VariantPicker } from "../VariantPicker";
 
 export function AnnualPassCheckout({ checkout }: { checkout: Checkout }) {
   const { product } = checkout;
   const { searchParams, setChoices } = useChoiceParams();
-  const [selection] = getAnnualPassChoices(product, searchParams).selections;
-  const choice = selection?.kind === "annual_pass" ? selection : undefined;
+  const quantity = parseQuantity(searchParams, product.max_quantity_per_order);
   const quantities = Array.from(
     { length: product.max_quantity_per_order },
     (_, index) => index + 1,
   );
+
   return (
     <CheckoutForm
       checkout={checkout}
@@ -35,28 +35,15 @@ export function AnnualPassCheckout({ checkout }: { checkout: Checkout }) {
         <ProductHeading cover={product.cover} title={product.name} details={[product.summary]} />
       </SectionCard>
       <SectionCard title="卡种">
-        <Box role="radiogroup" aria-label="卡种" sx={tilesStyle}>
-          {product.variants.map(({ id, name, price_fen }) => (
-            <OptionTile
-              key={id}
-              name="variant"
-              checked={id === choice?.variant_id}
-              onChange={() => setChoices({ variant: String(id) })}
-              sx={{ minWidth: 110 }}
-            >
-              <b>{name}</b>
-              {formatMoney(price_fen)}
-            </OptionTile>
-          ))}
-        </Box>
+        <VariantPicker label="卡种" variants={product.variants} />
       </SectionCard>
       <SectionCard title="张数" hint="付款后可自己激活，也可逐张赠送">
-        <Box role="radiogroup" aria-label="张数" sx={tilesStyle}>
+        <Box role="radiogroup" aria-label="张数" sx={{ display: "flex", flexWrap: "wrap", gap: 1 }}>
           {quantities.map((count) => (
             <OptionTile
               key={count}
               name="quantity"
-              checked={count === choice?.quantity}
+              checked={count === quantity}
               onChange={() => setChoices({ quantity: String(count) })}
               sx={{ minWidth: 58 }}
             >
@@ -68,5 +55,3 @@ export function AnnualPassCheckout({ checkout }: { checkout: Checkout }) {
     </CheckoutForm>
   );
 }
-
-const tilesStyle = { display: "flex", flexWrap: "wrap", gap: 1 } as const;

@@ -1,14 +1,14 @@
 import { href } from "react-router";
+import { DatePicker } from "~/components/booking/DatePicker";
+import { TravelerPicker } from "~/components/booking/TravelerPicker";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { SectionCard } from "~/components/SectionCard";
 import { BundleParts, BundleTerms } from "~/components/venues/BundleParts";
+import { findSelectedDay } from "~/lib/choice-params";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { CheckoutForm } from "../CheckoutForm";
-import { DatePicker } from "../DatePicker";
 import { DuplicateNotice } from "../DuplicateNotice";
-import { findSelectedDay } from "../ticket/choices";
-import { TravelerPicker } from "../TravelerPicker";
 import type { Checkout } from "../types";
-import { useChoiceParams } from "../use-choice-params";
 import type { BundleChoices } from "./choices";
 
 export function BundleCheckout({

@@ -7,10 +7,9 @@ import {
   type ProductDetail,
 } from "~/api/generated";
 import type { Client } from "~/api/generated/client";
+import { findSelectedDay, parseTravelerIds } from "~/lib/choice-params";
 import { addDays, formatIsoDate } from "~/lib/dates";
-import { findSelectedDay } from "../ticket/choices";
 import type { Selections } from "../types";
-import { parseTravelerIds } from "../use-choice-params";
 
 const START_DATE_COUNT = 60;
 /** Covers the last night of the longest trip that begins on the last start date. */

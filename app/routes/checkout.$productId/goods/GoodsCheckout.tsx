@@ -8,16 +8,16 @@ import type { AddressResponse, OrderQuoteLine } from "~/api/generated";
 import { AddressDialog } from "~/components/addresses/AddressDialog";
 import { AddressText } from "~/components/addresses/AddressText";
 import { Fact, FactList } from "~/components/FactList";
+import { GoodsPicker } from "~/components/goods/GoodsPicker";
 import { GoodsTerms } from "~/components/goods/GoodsTerms";
-import { VariantPicker } from "~/components/goods/VariantPicker";
 import { OptionTile } from "~/components/OptionTile";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { SectionCard } from "~/components/SectionCard";
 import { describePresale, describeReturnRight, describeShippingFee } from "~/lib/goods-labels";
 import { formatMoney } from "~/lib/money";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { CheckoutForm } from "../CheckoutForm";
 import type { Checkout } from "../types";
-import { useChoiceParams } from "../use-choice-params";
 import { findSelectedAddress, type GoodsChoices } from "./choices";
 
 export function GoodsCheckout({
@@ -52,7 +52,7 @@ export function GoodsCheckout({
         )}
         {quote?.lines[0] && <Amounts line={quote.lines[0]} />}
       </SectionCard>
-      <VariantPicker product={product} stock={choices.stock} />
+      <GoodsPicker product={product} stock={choices.stock} />
     </CheckoutForm>
   );
 }

@@ -2,13 +2,13 @@ import { CountStepper } from "~/components/CountStepper";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { OfferTerms } from "~/components/products/OfferTerms";
 import { SectionCard } from "~/components/SectionCard";
+import { parseQuantity } from "~/lib/choice-params";
 import { getPlacePath } from "~/lib/place-paths";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { listProductFacts } from "~/lib/venue-labels";
 import { CheckoutForm } from "../CheckoutForm";
 import type { Checkout } from "../types";
-import { useChoiceParams } from "../use-choice-params";
 import { VariantPicker } from "../VariantPicker";
-import { parseQuantity } from "./choices";
 
 export function MealCheckout({ checkout }: { checkout: Checkout }) {
   const { product } = checkout;
@@ -32,7 +32,7 @@ export function MealCheckout({ checkout }: { checkout: Checkout }) {
         {product.variants.length > 1 && <VariantPicker label="规格" variants={product.variants} />}
         <CountStepper
           label="份数"
-          value={parseQuantity(searchParams, product)}
+          value={parseQuantity(searchParams, product.max_quantity_per_order)}
           max={product.max_quantity_per_order}
           onChange={(quantity) => setChoices({ quantity: String(quantity) })}
         />

@@ -2,6 +2,7 @@ import Alert from "@mui/material/Alert";
 import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
 import { href, useLocation } from "react-router";
+import { TravelerPicker } from "~/components/booking/TravelerPicker";
 import { Fact, FactList } from "~/components/FactList";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { PerformanceTerms } from "~/components/performances/PerformanceTerms";
@@ -10,7 +11,6 @@ import { SectionCard } from "~/components/SectionCard";
 import { Tag } from "~/components/Tag";
 import { formatDate } from "~/lib/dates";
 import { CheckoutForm } from "../CheckoutForm";
-import { TravelerPicker } from "../TravelerPicker";
 import type { Checkout } from "../types";
 import type { PerformanceChoices } from "./choices";
 

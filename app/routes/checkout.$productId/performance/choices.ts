@@ -1,8 +1,8 @@
 import { listTravelers, type ProductDetail } from "~/api/generated";
 import type { Client } from "~/api/generated/client";
 import { findSeats, loadShows } from "~/components/performances/shows";
+import { parseIdList, parseTravelerIds } from "~/lib/choice-params";
 import type { Selections } from "../types";
-import { parseIdList } from "../use-choice-params";
 
 export type PerformanceChoices = Awaited<ReturnType<typeof loadPerformanceChoices>>;
 
@@ -16,8 +16,7 @@ export async function loadPerformanceChoices(
     listTravelers({ client }),
   ]);
   const seats = findSeats(seatMap, parseIdList(searchParams, "seats"));
-  const ownIds = new Set(travelers.map(({ id }) => id));
-  const traveler_ids = parseIdList(searchParams, "travelers").filter((id) => ownIds.has(id));
+  const traveler_ids = parseTravelerIds(searchParams, travelers);
   const seat_ids = seats.map(({ id }) => id);
   const isComplete = seats.length > 0 && seats.length === traveler_ids.length;
   const selections: Selections = isComplete

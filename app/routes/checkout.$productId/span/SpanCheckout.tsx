@@ -1,6 +1,7 @@
 import Alert from "@mui/material/Alert";
 import Box from "@mui/material/Box";
 import type { OrderQuoteLine } from "~/api/generated";
+import { TravelerPicker } from "~/components/booking/TravelerPicker";
 import { Fact, FactList } from "~/components/FactList";
 import { OptionTile } from "~/components/OptionTile";
 import { ProductHeading } from "~/components/orders/ProductHeading";
@@ -13,12 +14,11 @@ import { addDays, formatDate } from "~/lib/dates";
 import { parseHotelParty, buildPartyParams } from "~/lib/hotel-party";
 import { formatMoney } from "~/lib/money";
 import { getPlacePath } from "~/lib/place-paths";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { describeArrivalHour, getSpanStart, listProductFacts } from "~/lib/venue-labels";
 import { CheckoutForm } from "../CheckoutForm";
 import { DuplicateNotice } from "../DuplicateNotice";
-import { TravelerPicker } from "../TravelerPicker";
 import type { Checkout } from "../types";
-import { useChoiceParams } from "../use-choice-params";
 import { tileGridStyle, VariantPicker } from "../VariantPicker";
 import { ARRIVAL_HOURS, parseArrivalHour, type SpanChoices } from "./choices";
 

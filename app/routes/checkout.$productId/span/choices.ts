@@ -1,8 +1,8 @@
 import { listRates, listTravelers, type ProductDetail } from "~/api/generated";
 import type { Client } from "~/api/generated/client";
+import { parseTravelerIds } from "~/lib/choice-params";
 import { parseDateSpan } from "~/lib/date-spans";
 import type { Selections } from "../types";
-import { parseTravelerIds } from "../use-choice-params";
 
 export const ARRIVAL_HOURS = [18, 21, 24, 26];
 

@@ -2,18 +2,19 @@ import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
 import { href } from "react-router";
 import { EntryNotices } from "~/components/appointments/EntryNotices";
+import { DatePicker } from "~/components/booking/DatePicker";
+import { TravelerPicker } from "~/components/booking/TravelerPicker";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { TicketTerms } from "~/components/products/TicketTerms";
 import { SectionCard } from "~/components/SectionCard";
 import { Tag } from "~/components/Tag";
+import { findSelectedDay } from "~/lib/choice-params";
 import { getRefundLabel } from "~/lib/product-terms";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { CheckoutForm } from "../CheckoutForm";
-import { DatePicker } from "../DatePicker";
 import { RemainingStock, TimeSlotPicker } from "../TimeSlotPicker";
-import { TravelerPicker } from "../TravelerPicker";
 import type { Checkout } from "../types";
-import { useChoiceParams } from "../use-choice-params";
-import { findSelectedDay, type TicketChoices } from "./choices";
+import { type TicketChoices } from "./choices";
 import { TravelerPrices } from "./TravelerPrices";
 
 export function TicketCheckout({

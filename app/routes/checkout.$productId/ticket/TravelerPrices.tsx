@@ -4,10 +4,11 @@ import Typography from "@mui/material/Typography";
 import type { Eligibility, OrderQuoteLine, PassResult, TravelerSummary } from "~/api/generated";
 import { Price } from "~/components/Price";
 import { Tag } from "~/components/Tag";
+import { parseIdList } from "~/lib/choice-params";
 import { describeConcession } from "~/lib/product-terms";
 import { documentTypeLabels } from "~/lib/travelers";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { extendedHitArea } from "~/theme/tokens";
-import { parseIdList, useChoiceParams } from "../use-choice-params";
 
 const passNotes: Record<PassResult, string> = {
   covered: "已使用年卡，检票时核对持卡人照片",

@@ -2,12 +2,11 @@ import {
   getAppointmentPlace,
   listAvailability,
   listTravelers,
-  type DateAvailability,
   type ProductDetail,
 } from "~/api/generated";
 import type { Client } from "~/api/generated/client";
+import { findSelectedDay, parseIdList, parseTravelerIds } from "~/lib/choice-params";
 import type { Selections } from "../types";
-import { parseIdList, parseTravelerIds } from "../use-choice-params";
 
 export type TicketChoices = Awaited<ReturnType<typeof loadTicketChoices>>;
 
@@ -45,12 +44,4 @@ export async function loadTicketChoices(
     });
   }
   return { kind: "ticket" as const, dates, travelers, appointment, selections, prompt };
-}
-
-/** The date in the URL, even if it has since sold out, or else the first that can be booked. */
-export function findSelectedDay(dates: DateAvailability[], searchParams: URLSearchParams) {
-  return (
-    dates.find(({ date }) => date === searchParams.get("date")) ??
-    dates.find(({ state }) => state === "available")
-  );
 }

@@ -1,20 +1,20 @@
 import Box from "@mui/material/Box";
 import { href } from "react-router";
 import type { TravelerSummary } from "~/api/generated";
+import { DatePicker } from "~/components/booking/DatePicker";
+import { TravelerPicker } from "~/components/booking/TravelerPicker";
 import { OptionTile } from "~/components/OptionTile";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { SectionCard } from "~/components/SectionCard";
 import { TourTerms } from "~/components/tours/TourTerms";
+import { findSelectedDay, parseIdList } from "~/lib/choice-params";
 import { formatMoney } from "~/lib/money";
 import { describeTourLength } from "~/lib/tour-labels";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { CheckoutForm } from "../CheckoutForm";
-import { DatePicker } from "../DatePicker";
-import { findSelectedDay } from "../ticket/choices";
 import { TravelerPrices } from "../ticket/TravelerPrices";
 import { RemainingStock, TimeSlotPicker } from "../TimeSlotPicker";
-import { TravelerPicker } from "../TravelerPicker";
 import type { Checkout } from "../types";
-import { parseIdList, useChoiceParams } from "../use-choice-params";
 import type { TourChoices } from "./choices";
 
 export function TourCheckout({ checkout, choices }: { checkout: Checkout; choices: TourChoices }) {

@@ -1,8 +1,8 @@
 import type { ProductDetail } from "~/api/generated";
 import type { Client } from "~/api/generated/client";
+import { parseIdList } from "~/lib/choice-params";
 import { loadTicketChoices } from "../ticket/choices";
 import type { Selections } from "../types";
-import { parseIdList } from "../use-choice-params";
 
 export type TourChoices = Awaited<ReturnType<typeof loadTourChoices>>;
 

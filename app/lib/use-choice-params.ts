@@ -1,5 +1,6 @@
 import { useNavigate } from "react-router";
-import { useSearchLink } from "~/lib/use-search-link";
+import { parseIdList } from "./choice-params";
+import { useSearchLink } from "./use-search-link";
 
 /** The buyer's choices in the URL. A change shows at once, while its quote loads. */
 export function useChoiceParams() {
@@ -20,16 +21,4 @@ export function useChoiceParams() {
   }
 
   return { searchParams, setChoices, setIdSelected };
-}
-
-/** "?travelers=3,5" → [3, 5] */
-export function parseIdList(searchParams: URLSearchParams, name: string) {
-  return [...new Set(searchParams.get(name)?.split(",").map(Number))].filter((id) => id > 0);
-}
-
-/** The ids in `?travelers=` that name one of `travelers`. */
-export function parseTravelerIds(searchParams: URLSearchParams, travelers: { id: number }[]) {
-  return parseIdList(searchParams, "travelers").filter((id) =>
-    travelers.some((traveler) => traveler.id === id),
-  );
 }

@@ -5,8 +5,9 @@ import { useState } from "react";
 import type { TravelerSummary } from "~/api/generated";
 import { OptionTile } from "~/components/OptionTile";
 import { TravelerDialog } from "~/components/travelers/TravelerDialog";
+import { parseIdList } from "~/lib/choice-params";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { radii } from "~/theme/tokens";
-import { parseIdList, useChoiceParams } from "./use-choice-params";
 
 /** Chooses among the user's travelers, in the `travelers` parameter. */
 export function TravelerPicker({ travelers }: { travelers: TravelerSummary[] }) {

@@ -5,19 +5,13 @@ import { CountStepper } from "~/components/CountStepper";
 import { OptionTile } from "~/components/OptionTile";
 import { SectionCard } from "~/components/SectionCard";
 import { formatMoney } from "~/lib/money";
-import { useChoiceParams } from "~/routes/checkout.$productId/use-choice-params";
+import { useChoiceParams } from "~/lib/use-choice-params";
 import { getGoodsChoice } from "./goods-choice";
 
 const LOW_STOCK_COUNT = 10;
 
 /** Chooses a variant and a quantity, in the `variant` and `quantity` parameters. */
-export function VariantPicker({
-  product,
-  stock,
-}: {
-  product: ProductDetail;
-  stock: VariantStock[];
-}) {
+export function GoodsPicker({ product, stock }: { product: ProductDetail; stock: VariantStock[] }) {
   const { searchParams, setChoices } = useChoiceParams();
   const { variants, variant, quantity, maxQuantity } = getGoodsChoice(product, stock, searchParams);
   return (

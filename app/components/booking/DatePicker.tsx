@@ -7,7 +7,7 @@ import type { DateAvailability } from "~/api/generated";
 import { OptionTile } from "~/components/OptionTile";
 import { SectionCard } from "~/components/SectionCard";
 import { Sheet } from "~/components/Sheet";
-import { formatDate, formatRelativeDay, formatWeekday } from "~/lib/dates";
+import { formatDate, formatRelativeDay, formatShortDate, formatWeekday } from "~/lib/dates";
 import { extendedHitArea } from "~/theme/tokens";
 import { DatePrice, PriceCalendar } from "./PriceCalendar";
 
@@ -52,7 +52,7 @@ export function DatePicker({ title, dates, selectedDate, onSelect, children }: D
             sx={{ flex: "1 0 4rem" }}
           >
             <Typography variant="caption">{formatRelativeDay(day.date, formatWeekday)}</Typography>
-            <b>{day.date.slice(5).split("-").map(Number).join("/")}</b>
+            <b>{formatShortDate(day.date)}</b>
             <DatePrice day={day} />
           </OptionTile>
         ))}
