@@ -47,6 +47,14 @@ function describeAgeRange({ min_age, max_age }: Concession) {
   return max_age === null ? `${min_age} 周岁及以上` : `${min_age}–${max_age} 周岁`;
 }
 
+/** What the price includes and excludes, as lines of a `TermList`. */
+export function listCostDetails({
+  inclusions,
+  exclusions,
+}: Pick<ProductOffer, "inclusions" | "exclusions">) {
+  return [inclusions && `包含：${inclusions}`, exclusions && `不含：${exclusions}`];
+}
+
 export function describeEarliestDay(daysUntilBookable: number) {
   return ["今日可订", "明日可订"][daysUntilBookable] ?? `可订 ${daysUntilBookable} 天后`;
 }

@@ -2,8 +2,7 @@ import * as v from "valibot";
 import { vPlaceTheme, vSearchType } from "~/api/generated/valibot.gen";
 import { cityCodeSchema } from "./location.server";
 import { getOptionParameter } from "./search-params";
-
-const MAX_KEYWORD_LENGTH = 50;
+import { MAX_KEYWORD_LENGTH } from "./text";
 
 /** The search page's parameters as an API query. Invalid ones are ignored. */
 export function parseSearchFilters(url: URL) {

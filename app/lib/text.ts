@@ -1,3 +1,5 @@
+export const MAX_KEYWORD_LENGTH = 50;
+
 const CHINESE_DIGITS = "零一二三四五六七八九";
 const CHINESE_UNITS = ["千", "百", "十", ""];
 

@@ -4,10 +4,10 @@ import { listCampaigns } from "~/api/generated";
 import { vListCampaignsQuery } from "~/api/generated/valibot.gen";
 import { CampaignCard } from "~/components/campaigns/CampaignCard";
 import { campaignKindLabels } from "~/components/campaigns/labels";
-import { listOptions } from "~/components/console/options";
 import { FeatureBanner } from "~/components/FeatureBanner";
 import { Page } from "~/components/layout/Page";
 import { FilterBar } from "~/components/lists/FilterBar";
+import { createFilter } from "~/components/lists/filters";
 import { PagedList } from "~/components/lists/PagedList";
 import { PageMetadata } from "~/components/PageMetadata";
 import { EmptyState } from "~/components/states/EmptyState";
@@ -15,11 +15,7 @@ import { getApiClient } from "~/lib/api.server";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/activities";
 
-const kindFilter = {
-  name: "kind",
-  label: "类型",
-  options: listOptions(campaignKindLabels, "全部"),
-};
+const kindFilter = createFilter("kind", "类型", campaignKindLabels, "全部");
 
 export default function ActivitiesPage({ loaderData: campaigns }: Route.ComponentProps) {
   return (

@@ -2,24 +2,24 @@ import Typography from "@mui/material/Typography";
 import { href } from "react-router";
 import { getBundle, getReviewSummary } from "~/api/generated";
 import { CouponStrip } from "~/components/coupons/CouponStrip";
+import { CoverHeading } from "~/components/CoverHeading";
 import { Fact, FactList } from "~/components/FactList";
-import { FavoriteButton } from "~/components/FavoriteButton";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
+import { PhotoGrid } from "~/components/PhotoGrid";
+import { ProductActions } from "~/components/products/ProductActions";
+import { Prose } from "~/components/Prose";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
 import { SectionCard } from "~/components/SectionCard";
-import { ShareButton } from "~/components/ShareButton";
 import { BundleParts, BundleTerms, describePart } from "~/components/venues/BundleParts";
 import { TagRow } from "~/components/venues/ListingCard";
 import { OfferBar } from "~/components/venues/OfferRow";
-import { CoverHeading, Prose } from "~/components/venues/VenueOverview";
 import { getApiClient } from "~/lib/api.server";
 import { getPhotoUrl } from "~/lib/illustrations";
 import { formatMoney } from "~/lib/money";
 import { parseRowId } from "~/lib/row-routes.server";
 import { listProductFacts } from "~/lib/venue-labels";
 import type { Route } from "./+types/bundles.$productId";
-import { Photos } from "./scenic.$placeSlug/Photos";
 
 export default function BundlePage({ loaderData }: Route.ComponentProps) {
   const { product, parts, price_fen, parts_price_fen, reviews } = loaderData;
@@ -41,18 +41,13 @@ export default function BundlePage({ loaderData }: Route.ComponentProps) {
       buttonLabel="立即预订"
     />
   );
-  const actions = (
-    <>
-      <FavoriteButton targetType="product" targetId={product.id} />
-      <ShareButton title={product.name} description={product.summary} />
-    </>
-  );
+
   return (
     <Page
       title="套餐详情"
       documentTitle={product.name}
       backTo={href("/bundles")}
-      actions={actions}
+      actions={<ProductActions product={product} />}
       aside={aside}
     >
       <PageMetadata
@@ -75,7 +70,7 @@ export default function BundlePage({ loaderData }: Route.ComponentProps) {
       <BundleParts parts={parts} />
       <SectionCard title="套餐介绍">
         <Prose>{product.description}</Prose>
-        <Photos place={product} />
+        <PhotoGrid name={product.name} photoIds={product.photo_ids} />
         <BundleTerms product={product} />
       </SectionCard>
       <ReviewSection summary={reviews} />

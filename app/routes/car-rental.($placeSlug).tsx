@@ -14,6 +14,7 @@ import { NoResults } from "~/components/states/NoResults";
 import { DateSpanField } from "~/components/venues/DateSpanField";
 import { ListingCard } from "~/components/venues/ListingCard";
 import { addSpanToPath, countSpanDays, parseDateSpan, type DateSpan } from "~/lib/date-spans";
+import { REGION } from "~/lib/location";
 import { loadPageArea } from "~/lib/page-area.server";
 import { GRID_PAGE_SIZE } from "~/lib/page-size";
 import { describeDailyHours } from "~/lib/place-labels";
@@ -50,7 +51,7 @@ export default function CarRentalPage({ loaderData, params }: Route.ComponentPro
         empty={
           <NoResults
             noun="车辆"
-            resetPath={addSpanToPath("/car-rental", span, { city: "450000" })}
+            resetPath={addSpanToPath("/car-rental", span, { city: REGION.cityCode })}
             area={area}
           />
         }

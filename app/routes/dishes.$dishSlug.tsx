@@ -1,21 +1,22 @@
 import Button from "@mui/material/Button";
 import { href } from "react-router";
 import { getDish } from "~/api/generated";
+import { CoverHeading } from "~/components/CoverHeading";
 import { Fact, FactList } from "~/components/FactList";
 import { Page } from "~/components/layout/Page";
 import { CardGrid } from "~/components/lists/CardGrid";
 import { PageMetadata } from "~/components/PageMetadata";
+import { PhotoGrid } from "~/components/PhotoGrid";
+import { Prose } from "~/components/Prose";
 import { SectionHeader } from "~/components/SectionHeader";
 import { ShareButton } from "~/components/ShareButton";
 import { EmptyState } from "~/components/states/EmptyState";
 import { RestaurantCard } from "~/components/venues/RestaurantCard";
-import { CoverHeading, Prose } from "~/components/venues/VenueOverview";
 import { getApiClient } from "~/lib/api.server";
 import { getPhotoUrl, isCoverMirrored } from "~/lib/illustrations";
 import { formatMoney } from "~/lib/money";
 import { dishCategoryLabels, spiceLabels } from "~/lib/venue-labels";
 import type { Route } from "./+types/dishes.$dishSlug";
-import { Photos } from "./scenic.$placeSlug/Photos";
 
 export default function DishPage({ loaderData: { dish, restaurants } }: Route.ComponentProps) {
   return (
@@ -38,7 +39,7 @@ export default function DishPage({ loaderData: { dish, restaurants } }: Route.Co
           <Fact name="辣度">{spiceLabels[dish.spice_level]}</Fact>
           <Fact name="参考价">{formatMoney(dish.typical_price_fen)} / 份</Fact>
         </FactList>
-        <Photos place={dish} />
+        <PhotoGrid name={dish.name} photoIds={dish.photo_ids} />
       </CoverHeading>
       <SectionHeader title="去哪里吃" />
       <CardGrid columns={{ xs: 1, sm: 2, md: 3 }}>

@@ -11,7 +11,7 @@ import { PageMetadata } from "~/components/PageMetadata";
 import { NoResults } from "~/components/states/NoResults";
 import { ListingCard } from "~/components/venues/ListingCard";
 import { isCoverMirrored } from "~/lib/illustrations";
-import { getCityFilter } from "~/lib/location";
+import { getCityFilter, REGION } from "~/lib/location";
 import { formatMoney } from "~/lib/money";
 import { loadPageArea } from "~/lib/page-area.server";
 import { GRID_PAGE_SIZE } from "~/lib/page-size";
@@ -52,7 +52,13 @@ export default function DishListPage({ loaderData: { dishes, area } }: Route.Com
             isMirrored={isCoverMirrored(items, index)}
           />
         )}
-        empty={<NoResults noun="名菜" resetPath={`${href("/dishes")}?city=450000`} area={area} />}
+        empty={
+          <NoResults
+            noun="名菜"
+            resetPath={`${href("/dishes")}?city=${REGION.cityCode}`}
+            area={area}
+          />
+        }
       />
     </Page>
   );

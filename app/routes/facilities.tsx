@@ -1,10 +1,10 @@
 import { listFacilities } from "~/api/generated";
 import { vFacilityCategory } from "~/api/generated/valibot.gen";
-import { listOptions } from "~/components/console/options";
 import { facilityLabels } from "~/components/facilities/categories";
 import { FacilityCard } from "~/components/facilities/FacilityCard";
 import { Page } from "~/components/layout/Page";
 import { FilterBar } from "~/components/lists/FilterBar";
+import { createFilter } from "~/components/lists/filters";
 import { PagedList } from "~/components/lists/PagedList";
 import { AreaBar } from "~/components/location/AreaBar";
 import { PageMetadata } from "~/components/PageMetadata";
@@ -12,19 +12,21 @@ import { NoResults } from "~/components/states/NoResults";
 import { createCachedLoader } from "~/lib/cached-loader";
 import { REGION } from "~/lib/location";
 import { loadPageArea } from "~/lib/page-area.server";
+import { GRID_PAGE_SIZE } from "~/lib/page-size";
 import { getOptionParameter, getPageNumber } from "~/lib/search-params";
 import type { Route } from "./+types/facilities";
 
-const categoryFilter = {
-  name: "category",
-  label: "类别",
-  options: listOptions(facilityLabels, "全部"),
-};
+const categoryFilter = createFilter("category", "类别", facilityLabels, "全部");
 
 export async function loader(args: Route.LoaderArgs) {
   const { client, area, nearbyQuery } = await loadPageArea(args);
   const category = getOptionParameter(args.url, "category", vFacilityCategory.options);
-  const query = { ...nearbyQuery, category, page: getPageNumber(args.url), page_size: 24 };
+  const query = {
+    ...nearbyQuery,
+    category,
+    page: getPageNumber(args.url),
+    page_size: GRID_PAGE_SIZE,
+  };
   return { area, facilities: await listFacilities({ client, query }) };
 }
 

@@ -3,18 +3,18 @@ import { href } from "react-router";
 import { Fact, FactList } from "~/components/FactList";
 import { Page } from "~/components/layout/Page";
 import { LineHeading } from "~/components/orders/ProductHeading";
+import { PhotoGrid } from "~/components/PhotoGrid";
 import { OfferTerms } from "~/components/products/OfferTerms";
+import { Prose } from "~/components/Prose";
 import { SectionCard } from "~/components/SectionCard";
 import { renderListingTerms } from "~/components/storefront/listing-terms";
 import { Itinerary } from "~/components/tours/Itinerary";
-import { Prose } from "~/components/venues/VenueOverview";
 import { formatDateTime } from "~/lib/dates";
 import { formatMoney } from "~/lib/money";
 import { describeLine, groupOrderLines, type LineGroup } from "~/lib/order-lines";
 import { loadOrder } from "~/lib/orders.server";
 import { listProductFacts } from "~/lib/venue-labels";
 import type { Route } from "./+types/orders.$orderNumber.snapshot";
-import { Photos } from "./scenic.$placeSlug/Photos";
 
 export default function SnapshotPage({ loaderData: order }: Route.ComponentProps) {
   const bundle = order.lines[0]?.snapshot.bundle;
@@ -52,7 +52,7 @@ function ProductSnapshot({ lines, purchasedAt }: { lines: LineGroup; purchasedAt
     <SectionCard>
       <LineHeading line={firstLine} />
       <Prose>{[facts, snapshot.summary, snapshot.description].filter(Boolean).join("\n")}</Prose>
-      <Photos place={{ name: snapshot.product_name, photo_ids: snapshot.photo_ids }} />
+      <PhotoGrid name={snapshot.product_name} photoIds={snapshot.photo_ids} />
       <FactList>
         {snapshot.place && <Fact name="地址">{snapshot.place.address}</Fact>}
         {snapshot.meeting_point && <Fact name="集合地点">{snapshot.meeting_point}</Fact>}

@@ -4,21 +4,21 @@ import { href } from "react-router";
 import { getPassOffer, getReviewSummary } from "~/api/generated";
 import { CouponStrip } from "~/components/coupons/CouponStrip";
 import { Cover } from "~/components/Cover";
-import { FavoriteButton } from "~/components/FavoriteButton";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
 import { PassFace } from "~/components/passes/PassFace";
 import { CoveredPlaces, PartnerHotels, PassTerms } from "~/components/passes/PassTerms";
 import { Price } from "~/components/Price";
+import { ProductActions } from "~/components/products/ProductActions";
 import { TermList } from "~/components/products/TicketTerms";
 import { PurchaseBar } from "~/components/PurchaseBar";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
 import { SectionCard } from "~/components/SectionCard";
-import { ShareButton } from "~/components/ShareButton";
 import { getApiClient } from "~/lib/api.server";
 import { createCachedLoader } from "~/lib/cached-loader";
 import { getPhotoUrl } from "~/lib/illustrations";
 import { formatMoney } from "~/lib/money";
+import { listCostDetails } from "~/lib/product-terms";
 import { parseRowId } from "~/lib/row-routes.server";
 import type { Route } from "./+types/passes.$productId";
 
@@ -51,12 +51,7 @@ export default function PassOfferPage({
       title="年卡详情"
       documentTitle={product.name}
       backTo={href("/passes")}
-      actions={
-        <>
-          <FavoriteButton targetType="product" targetId={product.id} />
-          <ShareButton title={product.name} description={product.summary} />
-        </>
-      }
+      actions={<ProductActions product={product} />}
       aside={purchaseBar}
     >
       <PageMetadata
@@ -82,11 +77,7 @@ export default function PassOfferPage({
         <PassTerms terms={terms} />
         <TermList
           title="其他说明"
-          lines={[
-            product.inclusions && `包含：${product.inclusions}`,
-            product.exclusions && `不含：${product.exclusions}`,
-            ...product.booking_notes.split("\n"),
-          ]}
+          lines={[...listCostDetails(product), ...product.booking_notes.split("\n")]}
         />
       </SectionCard>
       <ReviewSection summary={reviews} />

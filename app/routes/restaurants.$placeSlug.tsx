@@ -5,10 +5,11 @@ import { CouponStrip } from "~/components/coupons/CouponStrip";
 import { Fact, FactList } from "~/components/FactList";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
+import { PlaceActions } from "~/components/places/PlaceActions";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
 import { SectionCard } from "~/components/SectionCard";
 import { OfferBar, OfferRow, VariantRow } from "~/components/venues/OfferRow";
-import { VenueActions, VenueIntroduction, VenueOverview } from "~/components/venues/VenueOverview";
+import { VenueIntroduction, VenueOverview } from "~/components/venues/VenueOverview";
 import { getApiClient } from "~/lib/api.server";
 import { getPhotoUrl } from "~/lib/illustrations";
 import { formatMoney } from "~/lib/money";
@@ -39,7 +40,7 @@ export default function RestaurantPage({ loaderData }: Route.ComponentProps) {
       title="餐厅详情"
       documentTitle={place.name}
       backTo={href("/restaurants")}
-      actions={<VenueActions place={place} />}
+      actions={<PlaceActions place={place} />}
       aside={aside}
     >
       <PageMetadata

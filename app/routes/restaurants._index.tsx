@@ -23,7 +23,7 @@ import {
 } from "~/components/venues/filters";
 import { RestaurantCard } from "~/components/venues/RestaurantCard";
 import { getPhotoUrl, isCoverMirrored } from "~/lib/illustrations";
-import { getCityFilter } from "~/lib/location";
+import { getCityFilter, REGION } from "~/lib/location";
 import { loadPageArea } from "~/lib/page-area.server";
 import { GRID_PAGE_SIZE } from "~/lib/page-size";
 import { parseSearchQuery } from "~/lib/search-query.server";
@@ -79,7 +79,11 @@ export default function RestaurantListPage({ loaderData }: Route.ComponentProps)
           />
         )}
         empty={
-          <NoResults noun="餐厅" resetPath={`${href("/restaurants")}?city=450000`} area={area} />
+          <NoResults
+            noun="餐厅"
+            resetPath={`${href("/restaurants")}?city=${REGION.cityCode}`}
+            area={area}
+          />
         }
       />
     </Page>

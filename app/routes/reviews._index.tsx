@@ -2,9 +2,9 @@ import Button from "@mui/material/Button";
 import { href } from "react-router";
 import { getReviewSummary, listReviews, type ReviewFilter } from "~/api/generated";
 import { vListReviewsQuery } from "~/api/generated/valibot.gen";
-import { listOptions } from "~/components/console/options";
 import { Page } from "~/components/layout/Page";
 import { FilterBar } from "~/components/lists/FilterBar";
+import { createFilter } from "~/components/lists/filters";
 import { PagedList } from "~/components/lists/PagedList";
 import { ReportButton } from "~/components/moderation/ReportButton";
 import { getReviewPaths } from "~/components/reviews/labels";
@@ -26,7 +26,7 @@ const filterLabels: Record<ReviewFilter, string> = {
 
 export default function ReviewsPage({ loaderData: { page, summary, tag } }: Route.ComponentProps) {
   const editorPath = summary && getReviewPaths(summary.target).editor;
-  const chips = { name: "filter", label: "筛选点评", options: listOptions(filterLabels, "全部") };
+  const chips = createFilter("filter", "筛选点评", filterLabels, "全部");
   return (
     <Page
       title="游客点评"

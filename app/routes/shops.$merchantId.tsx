@@ -1,22 +1,20 @@
 import VerifiedUserTwoTone from "@mui/icons-material/VerifiedUserTwoTone";
 import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
-import ButtonBase from "@mui/material/ButtonBase";
 import Typography from "@mui/material/Typography";
 import { href } from "react-router";
-import { getShop, type Shop } from "~/api/generated";
+import { getShop } from "~/api/generated";
 import { Fact, FactList } from "~/components/FactList";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
+import { PhotoStrip } from "~/components/PhotoStrip";
 import { SectionCard } from "~/components/SectionCard";
 import { SectionHeader } from "~/components/SectionHeader";
 import { Listings } from "~/components/storefront/Listings";
 import { getApiClient } from "~/lib/api.server";
 import { createCachedLoader } from "~/lib/cached-loader";
-import { getPhotoUrl } from "~/lib/illustrations";
 import { loadListings } from "~/lib/listings.server";
 import { parseRowId } from "~/lib/row-routes.server";
-import { radii } from "~/theme/tokens";
 import type { Route } from "./+types/shops.$merchantId";
 
 export async function loader(args: Route.LoaderArgs) {
@@ -48,7 +46,10 @@ export default function ShopPage({ loaderData: { shop, listings } }: Route.Compo
             <Fact name="经营地址">{shop.address ?? "未公示"}</Fact>
             <Fact name="信用代码">{shop.license_number ?? "未公示"}</Fact>
           </FactList>
-          <Licenses shop={shop} />
+          {shop.license_photo_ids.length === 0 && (
+            <Typography color="textSecondary">商家还没有上传证照图片</Typography>
+          )}
+          <PhotoStrip label="经营证照" photos={shop.license_photo_ids} />
         </Box>
         {shop.business_type && (
           <Button
@@ -71,29 +72,3 @@ export default function ShopPage({ loaderData: { shop, listings } }: Route.Compo
     </Page>
   );
 }
-
-function Licenses({ shop: { license_photo_ids: photoIds } }: { shop: Shop }) {
-  if (photoIds.length === 0)
-    return <Typography color="textSecondary">商家还没有上传证照图片</Typography>;
-  return (
-    <Box sx={{ display: "flex", flexWrap: "wrap", gap: 1 }}>
-      {photoIds.map((photoId, index) => (
-        <ButtonBase
-          key={photoId}
-          component="a"
-          href={getPhotoUrl(photoId, "large")}
-          target="_blank"
-        >
-          <Box
-            component="img"
-            src={getPhotoUrl(photoId, "small")}
-            alt={`经营证照 ${index + 1}`}
-            sx={photoStyle}
-          />
-        </ButtonBase>
-      ))}
-    </Box>
-  );
-}
-
-const photoStyle = { width: 132, height: 88, objectFit: "cover", borderRadius: radii.tag } as const;

@@ -7,9 +7,9 @@ import { listTourGuides, type TourGuideResponse } from "~/api/generated";
 import { vListTourGuidesQuery } from "~/api/generated/valibot.gen";
 import { Fact, FactList } from "~/components/FactList";
 import { Page } from "~/components/layout/Page";
-import { FilterMenu } from "~/components/lists/FilterBar";
 import { PagedList } from "~/components/lists/PagedList";
 import { SearchField } from "~/components/lists/SearchField";
+import { CityFilter } from "~/components/location/CityFilter";
 import { PageMetadata } from "~/components/PageMetadata";
 import { SectionCard } from "~/components/SectionCard";
 import { SectionHeader } from "~/components/SectionHeader";
@@ -48,13 +48,7 @@ export default function TourGuidesPage({
         name="keyword"
         placeholder="完整姓名或导游证号"
         searchParams={searchParams}
-        scope={
-          <FilterMenu
-            name="city_code"
-            label="全广西"
-            options={[{ value: "", label: "全广西" }, ...cities]}
-          />
-        }
+        scope={<CityFilter name="city_code" cities={cities} />}
       />
     </Box>
   );

@@ -7,11 +7,11 @@ import Button from "@mui/material/Button";
 import Typography from "@mui/material/Typography";
 import { listTransportHubs, type HubCategory } from "~/api/generated";
 import { vHubCategory } from "~/api/generated/valibot.gen";
-import { listOptions } from "~/components/console/options";
 import { PointCard } from "~/components/facilities/PointCard";
 import { Page } from "~/components/layout/Page";
 import { CardGrid } from "~/components/lists/CardGrid";
 import { FilterBar } from "~/components/lists/FilterBar";
+import { createFilter } from "~/components/lists/filters";
 import { AreaBar } from "~/components/location/AreaBar";
 import { PageMetadata } from "~/components/PageMetadata";
 import { EmptyState } from "~/components/states/EmptyState";
@@ -39,7 +39,7 @@ const hubIcons = {
   land_border_port: FlagRounded,
 };
 
-const categoryFilter = { name: "category", label: "类别", options: listOptions(hubLabels, "全部") };
+const categoryFilter = createFilter("category", "类别", hubLabels, "全部");
 
 export async function loader(args: Route.LoaderArgs) {
   const { client, area, nearbyQuery } = await loadPageArea(args);

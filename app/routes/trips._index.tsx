@@ -19,10 +19,10 @@ import { createCachedLoader, TAB_TTL_SECONDS } from "~/lib/cached-loader";
 import { formatDate } from "~/lib/dates";
 import { getPageNumber } from "~/lib/search-params";
 import { requireSession } from "~/lib/session.server";
+import { MAX_KEYWORD_LENGTH } from "~/lib/text";
 import { useSearchLink } from "~/lib/use-search-link";
 import type { Route } from "./+types/trips._index";
 
-const MAX_KEYWORD_LENGTH = 50;
 const INTRODUCTION = "按开放时间、路程、余票和预算排好每一天，门票和酒店一单订齐";
 
 export default function TripsPage({ loaderData: { trips, isOwn } }: Route.ComponentProps) {

@@ -7,6 +7,7 @@ import { formatDateTime } from "~/lib/dates";
 import { describeLineRefundTerms } from "~/lib/line-terms";
 import { formatMoney } from "~/lib/money";
 import { describeLineProduct } from "~/lib/order-lines";
+import { listCostDetails } from "~/lib/product-terms";
 import { resultTitles } from "~/routes/admin.redemption/result-text";
 import { sizes } from "~/theme/tokens";
 
@@ -58,8 +59,7 @@ export function OrderEvidenceCard({ evidence, orderPath }: OrderEvidenceCardProp
 function listTerms(line: EvidenceLine, purchasedAt?: string) {
   const { snapshot } = line;
   return [
-    snapshot.inclusions && `包含：${snapshot.inclusions}`,
-    snapshot.exclusions && `不含：${snapshot.exclusions}`,
+    ...listCostDetails(snapshot),
     ...snapshot.booking_notes.split("\n"),
     ...describeLineRefundTerms(line, purchasedAt, line.has_time_slot),
   ];

@@ -1,12 +1,7 @@
-import {
-  FilterBar,
-  FilterMenu,
-  type Filter,
-  type FilterOption,
-} from "~/components/lists/FilterBar";
+import { FilterBar, type Filter, type FilterOption } from "~/components/lists/FilterBar";
 import { SearchField } from "~/components/lists/SearchField";
+import { CityFilter } from "~/components/location/CityFilter";
 import { useSearchLink } from "~/lib/use-search-link";
-import { WHOLE_REGION_LABEL } from "./labels";
 
 interface CultureToolbarProps {
   placeholder: string;
@@ -27,9 +22,4 @@ export function CultureToolbar({ placeholder, cities, chips }: CultureToolbarPro
       <FilterBar chips={chips} />
     </>
   );
-}
-
-export function CityFilter({ cities }: { cities: FilterOption[] }) {
-  const options = [{ value: "", label: WHOLE_REGION_LABEL }, ...cities];
-  return <FilterMenu name="city" label={WHOLE_REGION_LABEL} options={options} />;
 }

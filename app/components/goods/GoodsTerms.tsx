@@ -2,6 +2,7 @@ import type { GoodsDetailsOutput, LineSnapshot } from "~/api/generated";
 import { TermList } from "~/components/products/TicketTerms";
 import { formatMonthDay } from "~/lib/dates";
 import { describeCancellation, describeReturnRight, describeShippingFee } from "~/lib/goods-labels";
+import { listCostDetails } from "~/lib/product-terms";
 
 interface GoodsTermsProps {
   details: GoodsDetailsOutput;
@@ -33,11 +34,7 @@ export function GoodsTerms({ details, terms }: GoodsTermsProps) {
       />
       <TermList
         title="购买须知"
-        lines={[
-          terms.inclusions && `包含：${terms.inclusions}`,
-          terms.exclusions && `不含：${terms.exclusions}`,
-          ...terms.booking_notes.split("\n"),
-        ]}
+        lines={[...listCostDetails(terms), ...terms.booking_notes.split("\n")]}
       />
     </>
   );

@@ -3,9 +3,8 @@ import Box from "@mui/material/Box";
 import type { ComponentProps, ReactNode } from "react";
 import { Form } from "react-router";
 import { PillButton } from "~/components/PillButton";
+import { MAX_KEYWORD_LENGTH } from "~/lib/text";
 import { focusRing, radii, sizes, toRem } from "~/theme/tokens";
-
-const MAX_KEYWORD_LENGTH = 50;
 
 interface SearchFieldProps {
   /** The search parameter. */

@@ -1,7 +1,7 @@
 import Box from "@mui/material/Box";
 import type { ProductOffer } from "~/api/generated";
 import { describeCancellation } from "~/lib/cancellation";
-import { describeAdmissionTerms } from "~/lib/product-terms";
+import { describeAdmissionTerms, listCostDetails } from "~/lib/product-terms";
 import { getSpanStart, listProductRules } from "~/lib/venue-labels";
 import { TermList } from "./TicketTerms";
 
@@ -25,14 +25,11 @@ export function OfferTerms({
   purchasedAt,
   hasTimeSlot = false,
 }: OfferTermsProps) {
-  const { inclusions, exclusions, booking_notes, refund_terms, details } = offer;
+  const { booking_notes, refund_terms, details } = offer;
   const startsAt = startDate && getSpanStart(details, startDate);
   return (
     <Box sx={{ display: "grid", gap: 2 }}>
-      <TermList
-        title="费用说明"
-        lines={[inclusions && `包含：${inclusions}`, exclusions && `不含：${exclusions}`]}
-      />
+      <TermList title="费用说明" lines={listCostDetails(offer)} />
       <TermList
         title="预订须知"
         lines={[...listProductRules(details), ...booking_notes.split("\n")]}

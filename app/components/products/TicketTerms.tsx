@@ -2,15 +2,11 @@ import Box from "@mui/material/Box";
 import Typography from "@mui/material/Typography";
 import type { ProductOffer } from "~/api/generated";
 import { Price } from "~/components/Price";
-import { describeAdmissionTerms, describeConcession } from "~/lib/product-terms";
+import { describeAdmissionTerms, describeConcession, listCostDetails } from "~/lib/product-terms";
 import { radii } from "~/theme/tokens";
 
 /** Everything that a buyer agrees to: variants, cost details, booking notes and refund terms. */
 export function TicketTerms({ ticket }: { ticket: ProductOffer }) {
-  const costDetails = [
-    ticket.inclusions && `包含：${ticket.inclusions}`,
-    ticket.exclusions && `不含：${ticket.exclusions}`,
-  ];
   const bookingNotes = [
     ticket.meeting_point && `检票地点：${ticket.meeting_point}`,
     ticket.has_time_slots &&
@@ -21,7 +17,7 @@ export function TicketTerms({ ticket }: { ticket: ProductOffer }) {
   return (
     <Box sx={{ display: "grid", gap: 2 }}>
       <Variants variants={ticket.variants} />
-      <TermList title="费用说明" lines={costDetails} />
+      <TermList title="费用说明" lines={listCostDetails(ticket)} />
       <TermList title="预订须知" lines={bookingNotes} />
       <TermList title="退改规则" lines={describeAdmissionTerms(ticket, ticket.has_time_slots)} />
     </Box>

@@ -23,7 +23,7 @@ export function ReturnDetails({ goodsReturn }: { goodsReturn: ReturnResponse }) 
         {decision_note && <Fact name="处理意见">{decision_note}</Fact>}
         {return_address && <Fact name="寄回地址">{return_address}</Fact>}
       </FactList>
-      {photos.length > 0 && <PhotoStrip label="凭证照片" photos={photos} />}
+      <PhotoStrip label="凭证照片" photos={photos} />
       <Timeline steps={listSteps(goodsReturn)} />
     </>
   );

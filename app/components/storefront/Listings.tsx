@@ -1,10 +1,11 @@
 import type { ComponentProps } from "react";
 import type { DistrictName, ProductListing } from "~/api/generated";
 import type { GridColumns } from "~/components/lists/CardGrid";
-import { FilterBar, FilterMenu, type Filter } from "~/components/lists/FilterBar";
+import { FilterBar, type Filter } from "~/components/lists/FilterBar";
 import { createFilter } from "~/components/lists/filters";
 import { PagedList } from "~/components/lists/PagedList";
 import { SearchField } from "~/components/lists/SearchField";
+import { CityFilter } from "~/components/location/CityFilter";
 import { CardSkeleton } from "~/components/states/CardSkeleton";
 import { NoResults } from "~/components/states/NoResults";
 import { isCoverMirrored } from "~/lib/illustrations";
@@ -49,14 +50,14 @@ interface ListingFiltersProps {
 
 export function ListingFilters({ placeholder, cities, menus, chips }: ListingFiltersProps) {
   const { searchParams } = useSearchLink();
-  const cityNames = Object.fromEntries(cities.map(({ code, short_name }) => [code, short_name]));
+  const cityOptions = cities.map(({ code, short_name }) => ({ value: code, label: short_name }));
   return (
     <>
       <SearchField
         name="keyword"
         placeholder={placeholder}
         searchParams={searchParams}
-        scope={<FilterMenu {...createFilter("city", "全广西", cityNames)} />}
+        scope={<CityFilter cities={cityOptions} />}
       />
       <FilterBar
         menus={[createFilter("sort", "销量优先", { price: "低价优先" }), ...menus]}

@@ -8,15 +8,16 @@ import { href } from "react-router";
 import type { ProductDetail, ReviewSummary } from "~/api/generated";
 import { CouponStrip } from "~/components/coupons/CouponStrip";
 import { Cover } from "~/components/Cover";
-import { FavoriteButton } from "~/components/FavoriteButton";
+import { CoverHeading } from "~/components/CoverHeading";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
+import { ProductActions } from "~/components/products/ProductActions";
+import { Prose } from "~/components/Prose";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
 import { SectionCard } from "~/components/SectionCard";
-import { ShareButton } from "~/components/ShareButton";
 import { Tag } from "~/components/Tag";
 import { getPhotoUrl } from "~/lib/illustrations";
-import { radii, shadows, sizes } from "~/theme/tokens";
+import { radii, sizes } from "~/theme/tokens";
 
 interface ProductPageProps {
   title: string;
@@ -31,49 +32,42 @@ interface ProductPageProps {
 /** The frame of a product that has a page of its own: cover, name, tags, seller and reviews. */
 export function ProductPage({ title, backTo, product, tags, aside, children }: ProductPageProps) {
   const { name, summary, photo_ids } = product;
-  const actions = (
-    <>
-      <FavoriteButton targetType="product" targetId={product.id} />
-      <ShareButton title={name} description={summary} />
-    </>
-  );
+
   return (
-    <Page title={title} documentTitle={name} backTo={backTo} actions={actions} aside={aside}>
+    <Page
+      title={title}
+      documentTitle={name}
+      backTo={backTo}
+      actions={<ProductActions product={product} />}
+      aside={aside}
+    >
       <PageMetadata
         title={name}
         description={summary}
         image={getPhotoUrl(photo_ids[0])}
         structuredData={{ "@type": "Product" }}
       />
-      <Box sx={frameStyle}>
-        <Cover
-          cover={product.cover}
-          photoUrl={getPhotoUrl(photo_ids[0], "large")}
-          sx={{ aspectRatio: { xs: "3 / 2", sm: "7 / 3" } }}
-        />
-        <Box sx={sheetStyle}>
-          <Typography variant="pageTitle">{name}</Typography>
-          <Typography variant="body2" color="textSecondary">
-            {summary}
-          </Typography>
-          <Box sx={{ display: "flex", flexWrap: "wrap", gap: 0.5 }}>
-            {tags.filter(Boolean).map((tag, index) => (
-              <Tag key={index}>{tag}</Tag>
-            ))}
-          </Box>
-          <ButtonBase
-            href={href("/shops/:merchantId", { merchantId: String(product.merchant_id) })}
-            sx={sellerStyle}
-          >
-            <StorefrontTwoTone color="primary" fontSize="small" />
-            <Box sx={{ flex: 1, fontWeight: 700 }}>{product.merchant_name}</Box>
-            <Typography variant="caption" color="textSecondary">
-              进店看资质
-            </Typography>
-            <ChevronRightRounded fontSize="small" />
-          </ButtonBase>
+      <CoverHeading item={product}>
+        <Typography variant="body2" color="textSecondary">
+          {summary}
+        </Typography>
+        <Box sx={{ display: "flex", flexWrap: "wrap", gap: 0.5 }}>
+          {tags.filter(Boolean).map((tag, index) => (
+            <Tag key={index}>{tag}</Tag>
+          ))}
         </Box>
-      </Box>
+        <ButtonBase
+          href={href("/shops/:merchantId", { merchantId: String(product.merchant_id) })}
+          sx={sellerStyle}
+        >
+          <StorefrontTwoTone color="primary" fontSize="small" />
+          <Box sx={{ flex: 1, fontWeight: 700 }}>{product.merchant_name}</Box>
+          <Typography variant="caption" color="textSecondary">
+            进店看资质
+          </Typography>
+          <ChevronRightRounded fontSize="small" />
+        </ButtonBase>
+      </CoverHeading>
       <CouponStrip productIds={[product.id]} />
       {children}
       <ReviewSection summary={product.reviews} />
@@ -86,9 +80,7 @@ export function ProductDescription({ title, product }: { title: string; product:
   if (!product.description && photoIds.length === 0) return null;
   return (
     <SectionCard title={title}>
-      <Typography color="textSecondary" sx={{ lineHeight: 1.75, whiteSpace: "pre-line" }}>
-        {product.description}
-      </Typography>
+      <Prose>{product.description}</Prose>
       {photoIds.map((photoId) => (
         <Cover
           key={photoId}
@@ -101,28 +93,10 @@ export function ProductDescription({ title, product }: { title: string; product:
   );
 }
 
-const frameStyle = {
-  mx: { xs: -2, md: 0 },
-  "&:first-of-type": { mt: { xs: -1.5, md: 0 } },
-  borderRadius: { md: radii.card },
-  boxShadow: { md: shadows.card },
-  overflow: "hidden",
-} as const;
-
-const sheetStyle = {
-  position: "relative",
-  display: "grid",
-  gap: 1,
-  mt: -2.5,
-  p: { xs: 2, md: 3 },
-  borderRadius: `${radii.sheet} ${radii.sheet} 0 0`,
-  bgcolor: "background.paper",
-} as const;
-
 const sellerStyle = {
   gap: 1,
   minHeight: sizes.touchTarget,
-  mt: 0.5,
+  mb: 0.5,
   px: 1.5,
   borderRadius: radii.field,
   bgcolor: "background.default",

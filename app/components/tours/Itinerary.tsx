@@ -1,6 +1,7 @@
 import Box from "@mui/material/Box";
 import Typography from "@mui/material/Typography";
 import type { TourDetailsOutput } from "~/api/generated";
+import { Prose } from "~/components/Prose";
 import { Tag } from "~/components/Tag";
 
 export function Itinerary({ details: { days } }: { details: TourDetailsOutput }) {
@@ -16,9 +17,7 @@ export function Itinerary({ details: { days } }: { details: TourDetailsOutput })
             {title}
           </Typography>
           <Box sx={dayStyle}>
-            <Typography color="textSecondary" sx={{ lineHeight: 1.75, whiteSpace: "pre-line" }}>
-              {description}
-            </Typography>
+            <Prose>{description}</Prose>
             <Box sx={{ display: "flex", flexWrap: "wrap", gap: 0.5 }}>
               {meals && <Tag tone="neutral">餐饮：{meals}</Tag>}
               {lodging && <Tag tone="neutral">住宿：{lodging}</Tag>}

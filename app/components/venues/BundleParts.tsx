@@ -2,6 +2,7 @@ import type { BundlePart, ProductOffer } from "~/api/generated";
 import { TermList } from "~/components/products/TicketTerms";
 import { SectionCard } from "~/components/SectionCard";
 import { addDays, formatMonthDay } from "~/lib/dates";
+import { listCostDetails } from "~/lib/product-terms";
 import { OfferRow } from "./OfferRow";
 
 /** "住 2 晚", "门票 2 张" or "餐券 1 张". */
@@ -36,8 +37,7 @@ export function BundleTerms({ product }: { product: ProductOffer }) {
     <TermList
       title="预订须知"
       lines={[
-        product.inclusions && `包含：${product.inclusions}`,
-        product.exclusions && `不含：${product.exclusions}`,
+        ...listCostDetails(product),
         "所有项目同时预订成功才会下单，每项有自己的凭证",
         "按所选日期和出行人单买更便宜时，按单买的价格收费",
         "可以只退其中一项，退款以该项分摊后的价格为准",

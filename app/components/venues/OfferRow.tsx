@@ -6,14 +6,14 @@ import Typography from "@mui/material/Typography";
 import { useState, type ReactNode } from "react";
 import type { ProductOffer } from "~/api/generated";
 import { ProductHeading } from "~/components/orders/ProductHeading";
+import { PhotoGrid } from "~/components/PhotoGrid";
 import { Price } from "~/components/Price";
 import { OfferTerms } from "~/components/products/OfferTerms";
+import { Prose } from "~/components/Prose";
 import { PurchaseBar } from "~/components/PurchaseBar";
 import { Sheet } from "~/components/Sheet";
 import { listProductFacts } from "~/lib/venue-labels";
-import { Photos } from "~/routes/scenic.$placeSlug/Photos";
 import { extendedHitArea } from "~/theme/tokens";
-import { Prose } from "./VenueOverview";
 
 interface OfferRowProps {
   product: ProductOffer;
@@ -40,7 +40,7 @@ export function OfferRow({ product, details, linkLabel, startDate, children }: O
       {children}
       <Sheet open={isOpen} title={product.name} onClose={() => setOpen(false)}>
         <Box sx={{ display: "grid", gap: 2 }}>
-          <Photos place={product} />
+          <PhotoGrid name={product.name} photoIds={product.photo_ids} />
           <Prose>{[facts, product.summary, product.description].filter(Boolean).join("\n")}</Prose>
           <OfferTerms offer={product} startDate={startDate} />
         </Box>

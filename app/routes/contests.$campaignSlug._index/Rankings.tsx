@@ -1,7 +1,7 @@
 import type { ContestDetail, RankedEntry } from "~/api/generated";
 import { RankList, RankRow } from "~/components/campaigns/RankList";
 import { formatVoteCount, getEntryPath } from "~/components/contests/contest-text";
-import { FilterMenu } from "~/components/lists/FilterBar";
+import { CityFilter } from "~/components/location/CityFilter";
 import { SectionCard } from "~/components/SectionCard";
 import { EmptyState } from "~/components/states/EmptyState";
 import { useSearchLink } from "~/lib/use-search-link";
@@ -16,12 +16,12 @@ interface EntryRankingProps {
 
 export function EntryRanking({ contest, entries, city }: EntryRankingProps) {
   const cities = contest.cities.map(({ code, name }) => ({ value: code, label: name }));
-  const options = [{ value: "", label: "全广西" }, ...cities];
+
   return (
     <SectionCard
       title={contest.phase === "ended" ? "最终排名" : "实时排名"}
       hint="前 100 名"
-      action={<FilterMenu name="city" label="全广西" options={options} />}
+      action={<CityFilter cities={cities} />}
     >
       {entries.length === 0 && emptyRanking}
       <RankList label="名次">

@@ -4,9 +4,10 @@ import { CouponStrip } from "~/components/coupons/CouponStrip";
 import { Fact, FactList } from "~/components/FactList";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
+import { PlaceActions } from "~/components/places/PlaceActions";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
 import { OfferBar } from "~/components/venues/OfferRow";
-import { VenueActions, VenueIntroduction, VenueOverview } from "~/components/venues/VenueOverview";
+import { VenueIntroduction, VenueOverview } from "~/components/venues/VenueOverview";
 import { getApiClient } from "~/lib/api.server";
 import { addSpanToPath, parseDateSpan } from "~/lib/date-spans";
 import { formatDate } from "~/lib/dates";
@@ -42,7 +43,7 @@ export default function HotelPage({ loaderData }: Route.ComponentProps) {
       title="酒店详情"
       documentTitle={place.name}
       backTo={addSpanToPath(href("/hotels"), span, buildPartyParams(party))}
-      actions={<VenueActions place={place} />}
+      actions={<PlaceActions place={place} />}
       aside={aside}
     >
       <PageMetadata

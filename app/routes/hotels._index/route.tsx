@@ -13,6 +13,7 @@ import { ListingCard } from "~/components/venues/ListingCard";
 import { addSpanToPath, countSpanDays, parseDateSpan } from "~/lib/date-spans";
 import { parseHotelParty, buildPartyParams } from "~/lib/hotel-party";
 import { isCoverMirrored } from "~/lib/illustrations";
+import { REGION } from "~/lib/location";
 import { loadPageArea } from "~/lib/page-area.server";
 import { GRID_PAGE_SIZE } from "~/lib/page-size";
 import { getPlacePath } from "~/lib/place-paths";
@@ -61,7 +62,7 @@ export default function HotelListPage({ loaderData }: Route.ComponentProps) {
           empty={
             <NoResults
               noun="酒店"
-              resetPath={addSpanToPath(href("/hotels"), span, { city: "450000" })}
+              resetPath={addSpanToPath(href("/hotels"), span, { city: REGION.cityCode })}
               area={area}
             />
           }

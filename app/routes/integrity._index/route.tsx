@@ -12,9 +12,11 @@ import { listOptions } from "~/components/console/options";
 import { BusinessHeading } from "~/components/integrity/BusinessHeading";
 import { CreditRecordRow } from "~/components/integrity/CreditRecordRow";
 import { Page } from "~/components/layout/Page";
-import { FilterBar, FilterMenu } from "~/components/lists/FilterBar";
+import { FilterBar } from "~/components/lists/FilterBar";
+import { createFilter } from "~/components/lists/filters";
 import { PagedList } from "~/components/lists/PagedList";
 import { SearchField } from "~/components/lists/SearchField";
+import { CityFilter } from "~/components/location/CityFilter";
 import { PageMetadata } from "~/components/PageMetadata";
 import { NoResults } from "~/components/states/NoResults";
 import { getApiClient } from "~/lib/api.server";
@@ -75,20 +77,10 @@ export default function IntegrityPage({ loaderData }: Route.ComponentProps) {
             name="keyword"
             placeholder="商家名称或信用代码"
             searchParams={searchParams}
-            scope={
-              <FilterMenu
-                name="city_code"
-                label="全广西"
-                options={[{ value: "", label: "全广西" }, ...cities]}
-              />
-            }
+            scope={<CityFilter name="city_code" cities={cities} />}
           />
           <FilterBar
-            chips={{
-              name: "business_type",
-              label: "经营类型",
-              options: listOptions(businessTypeLabels, "全部"),
-            }}
+            chips={createFilter("business_type", "经营类型", businessTypeLabels, "全部")}
           />
         </>
       )}

@@ -11,17 +11,17 @@ import {
 } from "~/api/generated";
 import { CheckInButton } from "~/components/check-ins/CheckInButton";
 import { CouponStrip } from "~/components/coupons/CouponStrip";
-import { FavoriteButton } from "~/components/FavoriteButton";
 import { Page } from "~/components/layout/Page";
 import { CardGrid } from "~/components/lists/CardGrid";
 import { PageMetadata } from "~/components/PageMetadata";
+import { PhotoGrid } from "~/components/PhotoGrid";
+import { PlaceActions } from "~/components/places/PlaceActions";
 import { PlaceGridCard } from "~/components/places/PlaceGridCard";
 import { TermList, TicketTerms } from "~/components/products/TicketTerms";
+import { Prose } from "~/components/Prose";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
 import { SectionCard } from "~/components/SectionCard";
 import { SectionHeader } from "~/components/SectionHeader";
-import { ShareButton } from "~/components/ShareButton";
-import { AddToTripButton } from "~/components/trips/AddToTripButton";
 import { getApiClient } from "~/lib/api.server";
 import { createCachedLoader } from "~/lib/cached-loader";
 import { getPhotoUrl, isCoverMirrored } from "~/lib/illustrations";
@@ -29,7 +29,6 @@ import { accessibilityLabels, describeOpeningHours } from "~/lib/place-labels";
 import type { Route } from "./+types/route";
 import { BookingBar } from "./BookingBar";
 import { Overview } from "./Overview";
-import { Photos } from "./Photos";
 import { SectionTabs } from "./SectionTabs";
 import { Tickets } from "./Tickets";
 
@@ -64,13 +63,7 @@ export default function ScenicDetailPage({ loaderData: detail }: Route.Component
       title="景区详情"
       documentTitle={place.name}
       backTo={href("/scenic")}
-      actions={
-        <>
-          <AddToTripButton placeId={place.id} />
-          <FavoriteButton targetType="place" targetId={place.id} />
-          <ShareButton title={place.name} description={place.summary} />
-        </>
-      }
+      actions={<PlaceActions place={place} />}
       aside={<BookingBar detail={detail} />}
     >
       <PageMetadata
@@ -94,10 +87,8 @@ export default function ScenicDetailPage({ loaderData: detail }: Route.Component
         <Typography variant="sectionTitle" component="p" sx={{ color: "primary.dark" }}>
           {place.summary}
         </Typography>
-        <Typography color="textSecondary" sx={{ lineHeight: 1.75, whiteSpace: "pre-line" }}>
-          {place.description}
-        </Typography>
-        <Photos place={place} />
+        <Prose>{place.description}</Prose>
+        <PhotoGrid name={place.name} photoIds={place.photo_ids} />
       </SectionCard>
       <SectionCard title="到此一游" action={<CheckInButton key={place.id} placeId={place.id} />}>
         <Typography color="textSecondary">

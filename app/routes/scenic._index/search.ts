@@ -1,5 +1,6 @@
 import * as v from "valibot";
 import { vPlaceTheme, vScenicLevel, vScenicSort } from "~/api/generated/valibot.gen";
+import { MAX_KEYWORD_LENGTH } from "~/lib/text";
 
 export const priceRanges = [
   { value: "free", label: "免费", query: { max_price_fen: 0 } },
@@ -24,7 +25,7 @@ function createDegreesSchema(limit: number) {
 }
 
 const searchSchema = v.object({
-  keyword: ignoreInvalid(v.pipe(v.string(), v.trim(), v.maxLength(50))),
+  keyword: ignoreInvalid(v.pipe(v.string(), v.trim(), v.maxLength(MAX_KEYWORD_LENGTH))),
   city: ignoreInvalid(v.pipe(v.string(), v.regex(/^\d{6}$/))),
   county: ignoreInvalid(v.string()),
   level: ignoreInvalid(vScenicLevel),

@@ -1,5 +1,6 @@
-import { listBanners, listDistricts, listSearchTypes, searchDocuments } from "~/api/generated";
+import { listBanners, listSearchTypes, searchDocuments } from "~/api/generated";
 import { getApiClient } from "~/lib/api.server";
+import { listCityOptions } from "~/lib/cities.server";
 import { GRID_PAGE_SIZE } from "~/lib/page-size";
 import { parseSearchFilters } from "~/lib/search-filters.server";
 import { getPageNumber } from "~/lib/search-params";
@@ -15,10 +16,10 @@ export async function loader({ url, context }: Route.LoaderArgs) {
   const query = hasSearch
     ? { ...filters, page: getPageNumber(url), page_size: GRID_PAGE_SIZE }
     : { page_size: RECOMMENDATION_COUNT };
-  const [results, types, cities, tags] = await Promise.all([
+  const [results, types, cityOptions, tags] = await Promise.all([
     searchDocuments({ client, query }),
     listSearchTypes({ client }),
-    listDistricts({ client }),
+    listCityOptions(client),
     hasSearch ? [] : listBanners({ client, query: { position: "search_tag" } }),
   ]);
   return {
@@ -27,6 +28,6 @@ export async function loader({ url, context }: Route.LoaderArgs) {
     results,
     types,
     hotKeywords: tags.map(({ title }) => title),
-    cityOptions: cities.map(({ code, short_name }) => ({ value: code, label: short_name })),
+    cityOptions,
   };
 }

@@ -1,9 +1,10 @@
 import Button from "@mui/material/Button";
 import { href } from "react-router";
-import { listOptions } from "~/components/console/options";
 import { Page } from "~/components/layout/Page";
-import { FilterBar, FilterMenu } from "~/components/lists/FilterBar";
+import { FilterBar } from "~/components/lists/FilterBar";
+import { createFilter } from "~/components/lists/filters";
 import { PagedList } from "~/components/lists/PagedList";
+import { CityFilter } from "~/components/location/CityFilter";
 import { PageMetadata } from "~/components/PageMetadata";
 import { SectionHeader } from "~/components/SectionHeader";
 import { EmptyState } from "~/components/states/EmptyState";
@@ -32,22 +33,16 @@ export default function SearchPage({ loaderData }: Route.ComponentProps) {
       label: "全部类型",
       options: [{ value: "", label: "全部类型" }, ...typeOptions],
     },
-    { name: "theme", label: "全部主题", options: listOptions(themeLabels, "全部主题") },
+    createFilter("theme", "全部主题", themeLabels),
   ];
-  const cityMenu = (
-    <FilterMenu
-      name="city"
-      label="全广西"
-      options={[{ value: "", label: "全广西" }, ...cityOptions]}
-    />
-  );
+
   return (
     <Page
       title="搜索"
       documentTitle={keyword ? `${keyword} - 搜索` : "搜索"}
       toolbar={
         <>
-          <SearchBox scope={cityMenu} startsFocused={!hasSearch} />
+          <SearchBox scope={<CityFilter cities={cityOptions} />} startsFocused={!hasSearch} />
           <FilterBar menus={menus} />
         </>
       }

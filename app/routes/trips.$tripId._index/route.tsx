@@ -12,6 +12,7 @@ import {
   type TripStopDetail,
 } from "~/api/generated";
 import { CheckInButton } from "~/components/check-ins/CheckInButton";
+import { CoverHeading } from "~/components/CoverHeading";
 import { Page } from "~/components/layout/Page";
 import { PageMetadata } from "~/components/PageMetadata";
 import { ReviewSection } from "~/components/reviews/ReviewSection";
@@ -24,7 +25,6 @@ import { DayNotices, listStopConflicts } from "~/components/trips/DayNotices";
 import { DayTabs, useSelectedDay } from "~/components/trips/DayTabs";
 import { stopListStyle, StopRow } from "~/components/trips/StopRow";
 import { describeTrip } from "~/components/trips/trip-text";
-import { CoverHeading } from "~/components/venues/VenueOverview";
 import { createCachedLoader, TAB_TTL_SECONDS } from "~/lib/cached-loader";
 import { formatDate } from "~/lib/dates";
 import { submitForm } from "~/lib/forms.server";

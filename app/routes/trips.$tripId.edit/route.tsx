@@ -16,6 +16,7 @@ import { DayNotices } from "~/components/trips/DayNotices";
 import { DayTabs, useSelectedDay } from "~/components/trips/DayTabs";
 import { submitToServer } from "~/lib/network";
 import { requireSession } from "~/lib/session.server";
+import { MAX_KEYWORD_LENGTH } from "~/lib/text";
 import { getTripOptions } from "~/lib/trips.server";
 import { useSearchLink } from "~/lib/use-search-link";
 import type { Route } from "./+types/route";
@@ -27,7 +28,6 @@ import { useStopEditor } from "./use-stop-editor";
 export { action } from "./action.server";
 
 const MAX_DAY_COUNT = 10;
-const MAX_KEYWORD_LENGTH = 50;
 
 export default function EditTripPage({
   loaderData: { trip, owner, places },
