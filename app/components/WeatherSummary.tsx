@@ -10,7 +10,6 @@ import WbSunnyTwoTone from "@mui/icons-material/WbSunnyTwoTone";
 import Alert from "@mui/material/Alert";
 import Box from "@mui/material/Box";
 import Typography from "@mui/material/Typography";
-import type { ReactNode } from "react";
 import type { CityWeather, WarningResponse } from "~/api/generated";
 import { formatDateTime } from "~/lib/dates";
 import { describeWeather, getWarningTitle } from "~/lib/weather-labels";
@@ -29,7 +28,7 @@ export const conditionIcons = {
 };
 
 /** Today's forecast, or else the month's typical weather, followed by the active warnings. */
-export function WeatherSummary({ weather, action }: { weather: CityWeather; action?: ReactNode }) {
+export function WeatherSummary({ weather }: { weather: CityWeather }) {
   const { city, today, typical, warnings } = weather;
   const Icon = today ? conditionIcons[today.condition] : ThermostatTwoTone;
   return (
@@ -50,7 +49,6 @@ export function WeatherSummary({ weather, action }: { weather: CityWeather; acti
               ? `${today.issuer} ${formatDateTime(today.issued_at)} 发布`
               : `这个月通常有 ${typical.rain_days} 天下雨`}
           </Typography>
-          {action}
         </Box>
         <Icon sx={{ position: "relative", fontSize: 64, color: "highlight" }} />
       </Box>

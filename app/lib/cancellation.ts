@@ -15,15 +15,15 @@ export function describeCancellation(terms: RefundTerms, startsAt: string, since
     .toSorted((left, right) => left.deadline - right.deadline)
     .map(
       ({ deadline, fee_percent }) =>
-        `${formatMonthDay(deadline)} ${formatTime(deadline)} 前${describeFee(fee_percent)}`,
+        `${formatMonthDay(deadline)} ${formatTime(deadline)} 前${describeCancellationFee(fee_percent)}`,
     );
-  rules.push(`${rules.length > 0 ? "此后" : ""}${describeFee(terms.late_fee_percent)}`);
+  rules.push(`${rules.length > 0 ? "此后" : ""}${describeCancellationFee(terms.late_fee_percent)}`);
   if (terms.requires_approval) rules.push("退款需经商家审核");
   if (terms.refunds_unused_automatically) rules.push("过期未使用，自动全额退款");
   return rules;
 }
 
-function describeFee(feePercent: number) {
+function describeCancellationFee(feePercent: number) {
   if (feePercent === 0) return "可免费取消";
   return feePercent === 100 ? "不可取消" : `取消扣 ${feePercent}%`;
 }

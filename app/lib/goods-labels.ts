@@ -51,7 +51,7 @@ export function describeReturnRight({ return_exemption: exemption }: GoodsDetail
 }
 
 /** Goods have no start time, so the lowest fee of `terms` applies. */
-export function describeCancellation(terms: RefundTerms) {
+export function describeGoodsCancellation(terms: RefundTerms) {
   const fee = Math.min(terms.late_fee_percent, ...terms.tiers.map((tier) => tier.fee_percent));
   if (fee === 100) return "付款后不可取消";
   const approval = terms.requires_approval ? "，需经商家审核" : "";

@@ -16,7 +16,9 @@ export async function submitInlineRow<Schema extends v.GenericSchema<unknown, ob
   const formData = await request.formData();
   const id = Number(formData.get("id"));
   if (request.method === "DELETE") {
-    return submitForm(formData, v.object({}), async () => void (await deleteRow(id)));
+    return submitForm(formData, v.object({}), async () => {
+      await deleteRow(id);
+    });
   }
   const version = Number(formData.get("version"));
   return submitForm(formData, schema, async (body) => {

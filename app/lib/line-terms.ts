@@ -1,6 +1,6 @@
 import type { LineSnapshot } from "~/api/generated";
 import { describeCancellation } from "./cancellation";
-import { describeCancellation as describeGoodsCancellation } from "./goods-labels";
+import { describeGoodsCancellation } from "./goods-labels";
 import { describeAdmissionTerms } from "./product-terms";
 import { getSpanStart } from "./venue-labels";
 

@@ -3,7 +3,7 @@ import * as v from "valibot";
 import { submitForm } from "./forms.server";
 import { redirectWithToast } from "./redirects";
 
-/** The id in a console editor's path. Any other value is a 404. */
+/** The row id in a path or a search parameter. Any other value is a 404. */
 export function parseRowId(parameter: string) {
   if (!/^[1-9]\d{0,14}$/.test(parameter)) throw data(null, { status: 404 });
   return Number(parameter);

@@ -1,17 +1,14 @@
-import { redirect } from "react-router";
 import { createCheckIn } from "~/api/generated";
 import { vCheckInInput } from "~/api/generated/valibot.gen";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
-import { getLoginPath, getSafeRedirectPath } from "~/lib/redirects";
-import { getSession } from "~/lib/session.server";
+import { requireSession } from "~/lib/session.server";
 import type { Route } from "./+types/check-in";
 
 export async function action({ request, context }: Route.ActionArgs) {
-  const formData = await request.formData();
-  if (!getSession(context)) throw redirect(getLoginPath(getSafeRedirectPath(formData.get("page"))));
-  return submitForm(formData, vCheckInInput, (body) =>
+  requireSession(context);
+  return submitForm(await request.formData(), vCheckInInput, (body) =>
     createCheckIn({ client: getApiClient(context), body }),
   );
 }

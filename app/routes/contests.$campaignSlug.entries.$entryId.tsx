@@ -17,6 +17,7 @@ import { ReportButton } from "~/components/moderation/ReportButton";
 import { PageMetadata } from "~/components/PageMetadata";
 import { PhotoStrip } from "~/components/PhotoStrip";
 import { PurchaseBar } from "~/components/PurchaseBar";
+import { typedTextStyle } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
 import { getPhotoUrl } from "~/lib/illustrations";
 import { submitToServer } from "~/lib/network";
@@ -62,7 +63,7 @@ export default function EntryPage({ loaderData: { contest, entry } }: Route.Comp
         title="介绍"
         action={<ReportButton contentType="contest_entry" contentId={entry.id} />}
       >
-        <Box sx={{ whiteSpace: "pre-line", overflowWrap: "anywhere" }}>{entry.description}</Box>
+        <Box sx={typedTextStyle}>{entry.description}</Box>
         <PhotoStrip label="照片" photos={entry.photo_ids} />
       </SectionCard>
     </Page>

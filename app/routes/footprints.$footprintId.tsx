@@ -12,6 +12,7 @@ import { Cover } from "~/components/Cover";
 import { PostByline } from "~/components/footprints/PostCard";
 import { Page } from "~/components/layout/Page";
 import { ReportButton } from "~/components/moderation/ReportButton";
+import { typedTextStyle } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
 import { ShareButton } from "~/components/ShareButton";
 import { getApiClient } from "~/lib/api.server";
@@ -40,9 +41,7 @@ export default function FootprintPage({ loaderData: post }: Route.ComponentProps
           {post.title}
         </Typography>
         <PostByline post={post} />
-        <Typography sx={{ lineHeight: 1.75, whiteSpace: "pre-line", overflowWrap: "anywhere" }}>
-          {post.body}
-        </Typography>
+        <Typography sx={{ ...typedTextStyle, lineHeight: 1.75 }}>{post.body}</Typography>
         {post.photos.map(({ id, large_url, width, height }, index) => (
           <img
             key={id}

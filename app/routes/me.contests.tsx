@@ -22,6 +22,7 @@ import {
 import { Page } from "~/components/layout/Page";
 import { PagedList } from "~/components/lists/PagedList";
 import { moderationStatusLabels } from "~/components/moderation/labels";
+import { StatusTag } from "~/components/orders/StatusTag";
 import { PhotoStrip } from "~/components/PhotoStrip";
 import { Remark } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
@@ -90,9 +91,12 @@ export const clientAction = (args: Route.ClientActionArgs) => submitToServer(arg
 
 function OwnEntryCard({ entry }: { entry: OwnEntry }) {
   const { campaign } = entry;
-  const status = moderationStatusLabels[entry.status];
+
   return (
-    <SectionCard title={entry.title} action={<Tag tone={status.tone}>{status.text}</Tag>}>
+    <SectionCard
+      title={entry.title}
+      action={<StatusTag label={moderationStatusLabels[entry.status]} />}
+    >
       <Typography variant="body2" color="textSecondary">
         <Link href={getCampaignPath(campaign)}>{campaign.title}</Link> · {entry.number} 号 ·{" "}
         {formatVoteCount(entry.vote_count)}

@@ -55,18 +55,14 @@ export async function action({ request, context, params }: Route.ActionArgs) {
   const path = { request_id: parseRowId(params.requestId) };
   const formData = await request.formData();
   if (request.method === "DELETE") {
-    return submitForm(
-      formData,
-      v.object({}),
-      async () => void (await withdrawCustomTour({ client, path })),
-    );
+    return submitForm(formData, v.object({}), async () => {
+      await withdrawCustomTour({ client, path });
+    });
   }
   if (!formData.has("product_id")) {
-    return submitForm(
-      formData,
-      vCustomTourRevision,
-      async (body) => void (await requestCustomTourRevision({ client, path, body })),
-    );
+    return submitForm(formData, vCustomTourRevision, async (body) => {
+      await requestCustomTourRevision({ client, path, body });
+    });
   }
   return submitForm(formData, acceptanceSchema, async ({ product_id, ...values }) => {
     const { contact_name, contact_phone_number } = await getCustomTour({ client, path });

@@ -132,10 +132,7 @@ export async function loader({ context, url }: Route.LoaderArgs) {
     listWaitlistEntries({ client, query: { page: getPageNumber(url) } }),
     getDefaultContact({ client }),
   ]);
-  return {
-    entries,
-    contact,
-  };
+  return { entries, contact };
 }
 
 export async function action({ context, request }: Route.ActionArgs) {

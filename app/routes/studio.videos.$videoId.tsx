@@ -33,7 +33,9 @@ export function loader({ context, params }: Route.LoaderArgs) {
 export function action({ request, context, params }: Route.ActionArgs) {
   const options = { client: getApiClient(context), path: { video_id: params.videoId } };
   if (request.method === "DELETE") return submitDeletion(listPath, () => deleteVideo(options));
-  return submitForm(new FormData(), v.object({}), async () => void (await retryVideo(options)));
+  return submitForm(new FormData(), v.object({}), async () => {
+    await retryVideo(options);
+  });
 }
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);

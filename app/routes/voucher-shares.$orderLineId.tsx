@@ -15,31 +15,33 @@ import { SaveVoucherImage } from "~/components/vouchers/SaveVoucherImage";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { revalidateAfterRefusal } from "~/lib/revalidation";
+import { parseRowId } from "~/lib/row-routes.server";
 import { requireSession } from "~/lib/session.server";
 import { describeHolder, listVoucherFacts } from "~/lib/shared-voucher";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import { useShareLink } from "~/lib/use-share-link";
 import type { Route } from "./+types/voucher-shares.$orderLineId";
 
-export { revalidateAfterRefusal as shouldRevalidate } from "~/lib/revalidation";
-
 const schema = v.object({});
 
 export function loader({ context, params }: Route.LoaderArgs) {
   requireSession(context);
-  const path = { order_line_id: Number(params.orderLineId) };
+  const path = { order_line_id: parseRowId(params.orderLineId) };
   return getVoucherShare({ client: getApiClient(context), path });
 }
 
 export async function action({ request, context, params }: Route.ActionArgs) {
   const changeLink = request.method === "DELETE" ? revokeVoucherShareLink : createVoucherShareLink;
-  const path = { order_line_id: Number(params.orderLineId) };
+  const path = { order_line_id: parseRowId(params.orderLineId) };
   return submitForm(await request.formData(), schema, async () => {
     await changeLink({ client: getApiClient(context), path });
   });
 }
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
+
+export const shouldRevalidate = revalidateAfterRefusal;
 
 export default function VoucherSharePage({ loaderData, actionData }: Route.ComponentProps) {
   const { order_number, voucher, url } = loaderData;

@@ -6,6 +6,7 @@ import type { CampaignFields, CampaignPhase } from "~/api/generated";
 import { Cover } from "~/components/Cover";
 import { Fact, FactList } from "~/components/FactList";
 import { PageMetadata } from "~/components/PageMetadata";
+import { typedTextStyle } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
 import { Tag } from "~/components/Tag";
 import { campaignPhaseLabels, formatCampaignWindow } from "./labels";
@@ -50,9 +51,7 @@ export function CampaignRules({ campaign, children }: CampaignPartProps) {
         <Fact name="活动时间">{formatCampaignWindow(campaign)}</Fact>
         {children}
       </FactList>
-      <Typography sx={{ whiteSpace: "pre-line", overflowWrap: "anywhere" }}>
-        {campaign.rules}
-      </Typography>
+      <Typography sx={typedTextStyle}>{campaign.rules}</Typography>
     </SectionCard>
   );
 }

@@ -1,7 +1,7 @@
 import WhereToVoteOutlined from "@mui/icons-material/WhereToVoteOutlined";
 import Button, { type ButtonProps } from "@mui/material/Button";
 import { useEffect, useState } from "react";
-import { href, useFetcher, useLocation } from "react-router";
+import { href, useFetcher } from "react-router";
 import type { CheckInResult } from "~/api/generated";
 import { PreloadAction } from "~/components/forms/PreloadAction";
 import { useToast } from "~/components/layout/Toast";
@@ -17,7 +17,7 @@ interface CheckInButtonProps extends Pick<ButtonProps, "variant" | "size" | "sx"
 export function CheckInButton({ placeId, ...buttonProps }: CheckInButtonProps) {
   const fetcher = useFetcher<CheckInResult | { error: object }>();
   const showToast = useToast();
-  const { pathname, search } = useLocation();
+
   const [isLocating, setIsLocating] = useState(false);
   const result = fetcher.data;
   const isRecorded = result && "outcome" in result && result.outcome !== "too_far";
@@ -35,7 +35,7 @@ export function CheckInButton({ placeId, ...buttonProps }: CheckInButtonProps) {
     setIsLocating(false);
     if (!position) return showToast("没能获取位置，请允许定位后重试");
     await fetcher.submit(
-      { ...position, place_id: placeId, page: pathname + search },
+      { ...position, place_id: placeId },
       { method: "post", action: href("/check-in") },
     );
   }

@@ -5,8 +5,8 @@ import Typography from "@mui/material/Typography";
 import { href } from "react-router";
 import type { TravelPostResponse } from "~/api/generated";
 import { Cover } from "~/components/Cover";
-import { moderationStatusLabels } from "~/components/moderation/labels";
-import { Tag } from "~/components/Tag";
+import { getVisibilityLabel } from "~/components/moderation/labels";
+import { StatusTag } from "~/components/orders/StatusTag";
 import { formatIsoDate } from "~/lib/dates";
 import { radii } from "~/theme/tokens";
 
@@ -38,11 +38,10 @@ export function PostCard({ post }: { post: TravelPostResponse }) {
 
 /** The author sees the post's visibility in place of their name. */
 export function PostByline({ post }: { post: TravelPostResponse }) {
-  const status = post.moderation_status && moderationStatusLabels[post.moderation_status];
   return (
     <Typography variant="caption" component="p" color="textSecondary">
       {post.is_own ? (
-        <Tag tone={status?.tone ?? "neutral"}>{status?.text ?? "仅自己可见"}</Tag>
+        <StatusTag label={getVisibilityLabel(post.moderation_status)} />
       ) : (
         post.author_name
       )}{" "}

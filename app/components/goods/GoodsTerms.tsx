@@ -1,7 +1,11 @@
 import type { GoodsDetailsOutput, LineSnapshot } from "~/api/generated";
 import { TermList } from "~/components/products/TicketTerms";
 import { formatMonthDay } from "~/lib/dates";
-import { describeCancellation, describeReturnRight, describeShippingFee } from "~/lib/goods-labels";
+import {
+  describeGoodsCancellation,
+  describeReturnRight,
+  describeShippingFee,
+} from "~/lib/goods-labels";
 import { listCostDetails } from "~/lib/product-terms";
 
 interface GoodsTermsProps {
@@ -26,7 +30,7 @@ export function GoodsTerms({ details, terms }: GoodsTermsProps) {
       <TermList
         title="退换保障"
         lines={[
-          describeCancellation(terms.refund_terms),
+          describeGoodsCancellation(terms.refund_terms),
           describeReturnRight(details),
           "有质量问题，签收后 30 天内可申请退货退款",
           details.is_confidence_buy && "放心购：商家承诺坏损包赔",

@@ -1,4 +1,4 @@
-import { href, useLocation } from "react-router";
+import { href } from "react-router";
 import type { ModeratedType } from "~/api/generated";
 import { vContentReportInput } from "~/api/generated/valibot.gen";
 import { ChoiceField } from "~/components/console/ChoiceField";
@@ -14,14 +14,13 @@ interface ReportButtonProps {
 
 /** Sends published user content back to the moderation queue. */
 export function ReportButton({ contentType, contentId }: ReportButtonProps) {
-  const { pathname, search } = useLocation();
   return (
     <FormSheetButton
       label="举报"
       buttonProps={{ variant: "text", color: "neutral", size: "small", sx: { fontWeight: 400 } }}
       schema={vContentReportInput}
       action={href("/content-report")}
-      hiddenValues={{ content_type: contentType, content_id: contentId, page: pathname + search }}
+      hiddenValues={{ content_type: contentType, content_id: contentId }}
       submitLabel="提交举报"
       successMessage="已收到举报，我们会尽快核实"
     >

@@ -1,5 +1,5 @@
 import type { ModeratedType, ModerationStatus, ReportReason } from "~/api/generated";
-import type { TagTone } from "~/components/Tag";
+import type { StatusLabel } from "~/lib/order-labels";
 
 export const moderatedTypeLabels: Record<ModeratedType, string> = {
   contest_entry: "参选作品",
@@ -8,7 +8,7 @@ export const moderatedTypeLabels: Record<ModeratedType, string> = {
   trip: "行程",
 };
 
-export const moderationStatusLabels: Record<ModerationStatus, { text: string; tone: TagTone }> = {
+export const moderationStatusLabels: Record<ModerationStatus, StatusLabel> = {
   pending: { text: "审核中", tone: "warning" },
   published: { text: "已展示", tone: "primary" },
   removed: { text: "未通过", tone: "error" },
@@ -22,3 +22,8 @@ export const reportReasonLabels: Record<ReportReason, string> = {
   illegal: "违法违规",
   other: "其他",
 };
+
+/** Content without a moderation status is private. */
+export function getVisibilityLabel(status: ModerationStatus | null): StatusLabel {
+  return status ? moderationStatusLabels[status] : { text: "仅自己可见", tone: "neutral" };
+}

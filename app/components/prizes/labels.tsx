@@ -1,6 +1,7 @@
 import type { AwardStatus, PrizeKind, PrizeResponse } from "~/api/generated";
-import { Tag, type TagTone } from "~/components/Tag";
+import { StatusTag } from "~/components/orders/StatusTag";
 import { formatMoney } from "~/lib/money";
+import type { StatusLabel } from "~/lib/order-labels";
 
 export const prizeKindLabels: Record<PrizeKind, string> = {
   goods: "实物",
@@ -8,7 +9,7 @@ export const prizeKindLabels: Record<PrizeKind, string> = {
   coupon: "优惠券",
 };
 
-const statusLabels: Record<AwardStatus, { text: string; tone: TagTone }> = {
+const statusLabels: Record<AwardStatus, StatusLabel> = {
   unclaimed: { text: "待领取", tone: "error" },
   claimed: { text: "待发放", tone: "warning" },
   dispatched: { text: "已发放", tone: "primary" },
@@ -16,7 +17,7 @@ const statusLabels: Record<AwardStatus, { text: string; tone: TagTone }> = {
 };
 
 export function AwardStatusTag({ status }: { status: AwardStatus }) {
-  return <Tag tone={statusLabels[status].tone}>{statusLabels[status].text}</Tag>;
+  return <StatusTag label={statusLabels[status]} />;
 }
 
 export function describePrizeTerms(prize: PrizeResponse) {

@@ -15,7 +15,8 @@ export function ReviewSection({
   summary,
   isOwn = false,
 }: {
-  summary: ReviewSummary /** The viewer made the target, and cannot review it. */;
+  summary: ReviewSummary;
+  /** The viewer made the target, and cannot review it. */
   isOwn?: boolean;
 }) {
   const paths = getReviewPaths(summary.target);

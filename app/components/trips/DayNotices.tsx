@@ -6,7 +6,9 @@ import { PreloadAction } from "~/components/forms/PreloadAction";
 import { getWarningTitle } from "~/lib/weather-labels";
 
 export function listStopConflicts({ owner }: TripDetail, dayIndex: number, stopIndex: number) {
-  return owner?.conflicts.filter((c) => c.day_index === dayIndex && c.stop_index === stopIndex);
+  return owner?.conflicts.filter(
+    ({ day_index, stop_index }) => day_index === dayIndex && stop_index === stopIndex,
+  );
 }
 
 /** Weather warnings, the day's conflicts with an offer to rebuild it, and omitted places. */

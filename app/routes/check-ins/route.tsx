@@ -12,6 +12,7 @@ import { parseCampaignSlug } from "~/lib/campaign-slug.server";
 import { submitForm } from "~/lib/forms.server";
 import { getVisitorLocation } from "~/lib/location.server";
 import { submitToServer } from "~/lib/network";
+import { revalidateAfterRefusal } from "~/lib/revalidation";
 import { requireSession } from "~/lib/session.server";
 import type { Route } from "./+types/route";
 import { ChallengePage } from "./ChallengePage";
@@ -53,4 +54,4 @@ export async function action({ context, request }: Route.ActionArgs) {
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
 
-export { revalidateAfterRefusal as shouldRevalidate } from "~/lib/revalidation";
+export const shouldRevalidate = revalidateAfterRefusal;

@@ -15,6 +15,7 @@ import { parseCampaignSlug } from "~/lib/campaign-slug.server";
 import { formatDateTime } from "~/lib/dates";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { revalidateAfterRefusal } from "~/lib/revalidation";
 import { requireSession } from "~/lib/session.server";
 import type { Route } from "./+types/route";
 import { Stage } from "./Stage";
@@ -92,4 +93,4 @@ export async function action({ context, params, request }: Route.ActionArgs) {
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);
 
-export { revalidateAfterRefusal as shouldRevalidate } from "~/lib/revalidation";
+export const shouldRevalidate = revalidateAfterRefusal;

@@ -6,24 +6,23 @@ import { PassFace, describePass, getPassPath } from "~/components/passes/PassFac
 /** The user's active or unactivated pass, or else an invitation to buy one. */
 export function PassEntry({ annualPass }: { annualPass?: PassSummary }) {
   const isActive = annualPass?.status === "active";
+  if (annualPass && (isActive || annualPass.status === "inactive")) {
+    return (
+      <PassFace name={annualPass.name} detail={describePass(annualPass)}>
+        <Button href={getPassPath(annualPass.id)} sx={buttonStyle}>
+          {isActive ? "出示" : "激活"}
+        </Button>
+      </PassFace>
+    );
+  }
   return (
-    <>
-      {annualPass && (isActive || annualPass.status === "inactive") ? (
-        <PassFace name={annualPass.name} detail={describePass(annualPass)}>
-          <Button href={getPassPath(annualPass.id)} sx={buttonStyle}>
-            {isActive ? "出示" : "激活"}
-          </Button>
-        </PassFace>
-      ) : (
-        <div data-promotion>
-          <PassFace name="旅游年卡" detail="一张卡，玩一年">
-            <Button href={href("/passes")} sx={buttonStyle}>
-              去看看
-            </Button>
-          </PassFace>
-        </div>
-      )}
-    </>
+    <div data-promotion>
+      <PassFace name="旅游年卡" detail="一张卡，玩一年">
+        <Button href={href("/passes")} sx={buttonStyle}>
+          去看看
+        </Button>
+      </PassFace>
+    </div>
   );
 }
 

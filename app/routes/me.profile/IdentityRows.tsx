@@ -1,11 +1,8 @@
 import Button from "@mui/material/Button";
-import { useFetcher } from "react-router";
 import type { IdentityProviderName, IdentitySummary } from "~/api/generated";
+import { ActionButton } from "~/components/ActionButton";
 import { ConfirmedAction } from "~/components/ConfirmedAction";
-import { useToast } from "~/components/layout/Toast";
 import { providerLabels } from "~/lib/identity-providers";
-import { getSubmissionError } from "~/lib/submission-results";
-import { useFetcherResult } from "~/lib/use-fetcher-result";
 import { SettingRow } from "./SettingRow";
 
 interface IdentityRowsProps {
@@ -31,20 +28,10 @@ export function IdentityRows({ providers, identities }: IdentityRowsProps) {
 }
 
 function LinkButton({ provider }: { provider: IdentityProviderName }) {
-  const fetcher = useFetcher<object>();
-  const showToast = useToast();
-  useFetcherResult(fetcher, (result) => {
-    const error = getSubmissionError(result);
-    if (error) showToast(error);
-  });
   return (
-    <fetcher.Form method="post">
-      <input type="hidden" name="intent" value="link-identity" />
-      <input type="hidden" name="provider" value={provider} />
-      <Button type="submit" variant="tonal" size="small" loading={fetcher.state !== "idle"}>
-        绑定{providerLabels[provider]}
-      </Button>
-    </fetcher.Form>
+    <ActionButton variant="tonal" size="small" values={{ intent: "link-identity", provider }}>
+      绑定{providerLabels[provider]}
+    </ActionButton>
   );
 }
 

@@ -1,15 +1,12 @@
 import Button from "@mui/material/Button";
-import { useState } from "react";
-import { href, useFetcher } from "react-router";
+import { href } from "react-router";
 import type { OrderDetail } from "~/api/generated";
-import { ConfirmDialog } from "~/components/ConfirmDialog";
+import { ConfirmedAction } from "~/components/ConfirmedAction";
 import { Fact, FactList } from "~/components/FactList";
-import { FormErrors } from "~/components/forms/FormErrors";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { Price } from "~/components/Price";
 import { PurchaseBar } from "~/components/PurchaseBar";
 import { getOrderStatusLabel } from "~/lib/order-labels";
-import type { clientAction } from "./route";
 
 export function OrderActions({ order }: { order: OrderDetail }) {
   const params = { orderNumber: order.number };
@@ -70,25 +67,18 @@ function getRebookingPath({ lines: [line] }: OrderDetail) {
 }
 
 function CancelButton() {
-  const [isConfirming, setConfirming] = useState(false);
-  const fetcher = useFetcher<typeof clientAction>();
   return (
-    <>
-      <Button variant="outlined" color="neutral" size="large" onClick={() => setConfirming(true)}>
-        取消订单
-      </Button>
-      <ConfirmDialog
-        open={isConfirming}
-        title="取消这笔订单？"
-        confirmLabel="确认取消"
-        isDestructive
-        isPending={fetcher.state !== "idle"}
-        onConfirm={() => fetcher.submit({}, { method: "post" })}
-        onClose={() => setConfirming(false)}
-      >
-        取消后，为你保留的名额会立即释放。
-        <FormErrors errors={fetcher.data?.error?.[""]} />
-      </ConfirmDialog>
-    </>
+    <ConfirmedAction
+      title="取消这笔订单？"
+      confirmLabel="确认取消"
+      values={{}}
+      renderTrigger={(openDialog) => (
+        <Button variant="outlined" color="neutral" size="large" onClick={openDialog}>
+          取消订单
+        </Button>
+      )}
+    >
+      取消后，为你保留的名额会立即释放。
+    </ConfirmedAction>
   );
 }

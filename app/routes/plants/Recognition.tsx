@@ -12,6 +12,7 @@ import { SubmitButton } from "~/components/forms/SubmitButton";
 import { UploadField } from "~/components/forms/UploadField";
 import { SectionCard } from "~/components/SectionCard";
 import { errorMessages } from "~/lib/error-messages";
+import { getLoginPath } from "~/lib/redirects";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { clientAction } from "./route";
 
@@ -28,7 +29,7 @@ export function Recognition({
       {isSignedIn ? (
         <RecognitionForm />
       ) : (
-        <Button variant="tonal" href="/login?redirect=/plants">
+        <Button variant="tonal" href={getLoginPath(href("/plants"))}>
           登录后拍照识别
         </Button>
       )}

@@ -8,7 +8,7 @@ import { Fact, FactList } from "~/components/FactList";
 import { FeatureBanner } from "~/components/FeatureBanner";
 import { Page } from "~/components/layout/Page";
 import { formatAnswer, formatDuration, formatOption } from "~/components/quizzes/quiz-text";
-import { Remark } from "~/components/Remark";
+import { Remark, typedTextStyle } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
 import { Tag } from "~/components/Tag";
 
@@ -46,7 +46,7 @@ export function ScoreReport({
             {index + 1}. {question.prompt}
           </Typography>
           {question.type !== "true_or_false" && (
-            <Box sx={{ whiteSpace: "pre-line", overflowWrap: "anywhere" }}>
+            <Box sx={typedTextStyle}>
               {question.options.map((_, option) => formatOption(question, option)).join("\n")}
             </Box>
           )}

@@ -69,19 +69,15 @@ export async function action({ context, request }: Route.ActionArgs) {
     path: { return_id: Number(formData.get("id")) },
   };
   if (formData.get("command") === "send_back") {
-    return submitForm(
-      formData,
-      vWaybill,
-      async (body) => void (await sendBackReturn({ ...options, body })),
-    );
+    return submitForm(formData, vWaybill, async (body) => {
+      await sendBackReturn({ ...options, body });
+    });
   }
   const commands = { appeal: appealReturn, cancel: cancelReturn };
   const schema = v.object({ command: v.picklist(["appeal", "cancel"]) });
-  return submitForm(
-    formData,
-    schema,
-    async ({ command }) => void (await commands[command](options)),
-  );
+  return submitForm(formData, schema, async ({ command }) => {
+    await commands[command](options);
+  });
 }
 
 export const clientAction = (args: Route.ClientActionArgs) => submitToServer(args);

@@ -4,11 +4,11 @@ import { href } from "react-router";
 import type { TripDetail } from "~/api/generated";
 import { ActionButton } from "~/components/ActionButton";
 import { PreloadAction } from "~/components/forms/PreloadAction";
-import { moderationStatusLabels } from "~/components/moderation/labels";
+import { getVisibilityLabel } from "~/components/moderation/labels";
 import { ReportButton } from "~/components/moderation/ReportButton";
+import { StatusTag } from "~/components/orders/StatusTag";
 import { PurchaseBar } from "~/components/PurchaseBar";
 import { SectionCard } from "~/components/SectionCard";
-import { Tag } from "~/components/Tag";
 import { describeTrip } from "~/components/trips/trip-text";
 
 export function TripBar({ trip, dayIndex }: { trip: TripDetail; dayIndex: number }) {
@@ -54,12 +54,12 @@ export function TripBar({ trip, dayIndex }: { trip: TripDetail; dayIndex: number
 export function Publication({ trip: { id, owner, like_count } }: { trip: TripDetail }) {
   if (!owner) return <ReportButton contentType="trip" contentId={id} />;
   const editPath = href("/trips/:tripId/edit", { tripId: String(id) });
-  const status = owner.moderation_status && moderationStatusLabels[owner.moderation_status];
+
   return (
     <SectionCard
       title="公开分享"
       hint={like_count > 0 ? `${like_count} 人点赞` : undefined}
-      action={<Tag tone={status?.tone ?? "neutral"}>{status?.text ?? "仅自己可见"}</Tag>}
+      action={<StatusTag label={getVisibilityLabel(owner.moderation_status)} />}
     >
       <Typography variant="body2" color="textSecondary">
         {owner.moderation_reason ||

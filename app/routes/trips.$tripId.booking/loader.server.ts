@@ -29,17 +29,17 @@ export async function loader(args: Route.LoaderArgs) {
     excluded_keys: items.map(({ key }) => key).filter((key) => skippedKeys.includes(key)),
   };
 
-  let result, problem;
+  let result, refusal;
   try {
     if (body.traveler_ids.length > 0) result = await quoteTrip({ ...options, body });
   } catch (error) {
     const apiError = getApiError(error);
     if (apiError?.status !== 409) throw error;
-    problem = getErrorText(apiError);
+    refusal = getErrorText(apiError);
   }
   if (result?.quote.lines.some((line) => line.is_duplicate_admission)) {
-    problem = "有人已经买过其中的门票，请取消勾选那一项";
+    refusal = "有人已经买过其中的门票，请取消勾选那一项";
   }
   const idempotencyKey = crypto.randomUUID();
-  return { partySize: trip.party_size, items, travelers, contact, result, problem, idempotencyKey };
+  return { partySize: trip.party_size, items, travelers, contact, result, refusal, idempotencyKey };
 }

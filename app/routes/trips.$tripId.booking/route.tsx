@@ -31,7 +31,7 @@ import type { Route } from "./+types/route";
 export { loader } from "./loader.server";
 
 export default function TripBookingPage({ loaderData, actionData, params }: Route.ComponentProps) {
-  const { partySize, items, travelers, contact, result, problem, idempotencyKey } = loaderData;
+  const { partySize, items, travelers, contact, result, refusal, idempotencyKey } = loaderData;
   const { searchParams, setChoices } = useChoiceParams();
   const travelerIds = parseTravelerIds(searchParams, travelers);
   const skippedKeys = searchParams.get("skip")?.split(",") ?? [];
@@ -81,7 +81,7 @@ export default function TripBookingPage({ loaderData, actionData, params }: Rout
             color="price"
             size="large"
             loading={isBusy}
-            disabled={!result || Boolean(problem)}
+            disabled={!result || Boolean(refusal)}
           >
             提交订单
           </Button>
@@ -107,7 +107,7 @@ export default function TripBookingPage({ loaderData, actionData, params }: Rout
           />
         ))}
       </SectionCard>
-      {problem && <Alert severity="error">{problem}</Alert>}
+      {refusal && <Alert severity="error">{refusal}</Alert>}
       {result && (
         <SectionCard title="费用明细">
           <FactList>

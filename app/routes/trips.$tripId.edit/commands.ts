@@ -1,5 +1,6 @@
 import * as v from "valibot";
 import { vTripChange } from "~/api/generated/valibot.gen";
+import { budgetYuanSchema } from "~/lib/trip-budget";
 
 const { version } = vTripChange.entries;
 
@@ -8,7 +9,7 @@ export const settingsSchema = v.object({
   version,
   title: v.pipe(v.string(), v.maxLength(40)),
   start_date: v.pipe(v.string(), v.isoDate()),
-  budget_yuan: v.optional(v.pipe(v.number(), v.integer(), v.minValue(1), v.maxValue(1_000_000))),
+  budget_yuan: budgetYuanSchema,
 });
 
 export const commandSchema = v.variant("intent", [

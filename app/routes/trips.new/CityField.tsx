@@ -20,7 +20,9 @@ export function CityField({ cities, defaultCodes, hasError }: CityFieldProps) {
   const [codes, setCodes] = useState(defaultCodes);
 
   function toggleCity(code: string) {
-    const changed = codes.includes(code) ? codes.filter((c) => c !== code) : [...codes, code];
+    const changed = codes.includes(code)
+      ? codes.filter((other) => other !== code)
+      : [...codes, code];
     setCodes(changed);
     const path = getSearchLink({ cities: changed.join(",") });
     void navigate(path, { replace: true, preventScrollReset: true });

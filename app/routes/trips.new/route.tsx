@@ -42,7 +42,7 @@ export default function NewTripPage({ loaderData, actionData }: Route.ComponentP
   const { cities, cityCodes, places, includedPlaces, startDate, isSignedIn } = loaderData;
   const { pathname, search } = useLocation();
   const isSubmitting = useNavigation().formMethod !== undefined;
-  const result = actionData && "refusal" in actionData ? actionData : undefined;
+  const refusal = actionData && "refusal" in actionData ? actionData.refusal : undefined;
   const [form, fields] = useSchemaForm({
     schema: tripFormSchema,
     lastResult: actionData && "refusal" in actionData ? undefined : actionData,
@@ -101,7 +101,7 @@ export default function NewTripPage({ loaderData, actionData }: Route.ComponentP
             maxCount={20}
           />
         </SectionCard>
-        <FormErrors errors={result?.refusal ? [result.refusal] : form.errors} />
+        <FormErrors errors={refusal ? [refusal] : form.errors} />
         <SubmitButton>智能规划</SubmitButton>
         <Button type="submit" name="mode" value="manual" variant="tonal" disabled={isSubmitting}>
           手动规划

@@ -1,8 +1,9 @@
 import * as v from "valibot";
 import { vTripRequest } from "~/api/generated/valibot.gen";
+import { budgetYuanSchema } from "~/lib/trip-budget";
 
 export const tripFormSchema = v.object({
   ...v.omit(vTripRequest, ["budget_fen", "is_manual"]).entries,
-  budget_yuan: v.optional(v.pipe(v.number(), v.integer(), v.minValue(1), v.maxValue(1_000_000))),
+  budget_yuan: budgetYuanSchema,
   mode: v.optional(v.picklist(["automatic", "manual"])),
 });
