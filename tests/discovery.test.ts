@@ -208,3 +208,10 @@ test("an editor adds a guide stop with a recording, and a facility", async ({ pa
   await openPage(page, "/facilities?category=toilet");
   await expect(page.getByRole("article").first()).toContainText("朝阳广场厕所");
 });
+
+test("the city menu shows every city on a 320 px screen", async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 640 });
+  await browseAsVisitor(page, "/rankings");
+  await page.getByRole("button", { name: "广西" }).click();
+  await expect(page.getByRole("menuitem", { name: "崇左" })).toBeInViewport({ ratio: 1 });
+});

@@ -32,9 +32,8 @@ export default function EventCalendarPage({
   const nextMonthLink = getMonthLink(31);
   const [year, month] = first_date.split("-").map(Number);
   const toolbar = (
-    <Box sx={{ display: "flex", alignItems: "center", gap: 0.5 }}>
-      <CityFilter cities={cities} />
-      <IconButton aria-label="上个月" href={getMonthLink(-1)} sx={{ ml: "auto" }}>
+    <Box sx={{ display: "flex", alignItems: "center", justifyContent: "center", gap: 2 }}>
+      <IconButton aria-label="上个月" href={getMonthLink(-1)}>
         <ChevronLeftRounded />
       </IconButton>
       <Typography variant="cardTitle" component="p" aria-live="polite">
@@ -46,7 +45,7 @@ export default function EventCalendarPage({
     </Box>
   );
   return (
-    <Page title="活动日历" toolbar={toolbar}>
+    <Page title="活动日历" actions={<CityFilter cities={cities} />} toolbar={toolbar}>
       <PageMetadata title="活动日历" description="按月份和城市查看广西的节庆，农历已换算成公历。" />
       <CardGrid columns={{ xs: 1, md: 2 }}>
         {occurrences.map((event) => (

@@ -44,14 +44,8 @@ export default function RankingsPage({ loaderData }: Route.ComponentProps) {
   return (
     <Page
       title="人气榜单"
-      toolbar={
-        <Box sx={{ display: "flex", alignItems: "center", justifyContent: "space-between" }}>
-          <Box sx={{ minWidth: 0, pt: 0.625 }}>
-            <FilterBar chips={{ name: "metric", label: "榜单", options: metricOptions }} />
-          </Box>
-          <CityMenu area={area} />
-        </Box>
-      }
+      actions={<CityMenu area={area} />}
+      toolbar={<FilterBar chips={{ name: "metric", label: "榜单", options: metricOptions }} />}
     >
       <PageMetadata title="人气榜单" description="按近 30 天的预订和浏览排出的广西景区榜单。" />
       <SectionHeader title={`${area.name}景区${boardName}`} />

@@ -7,7 +7,10 @@ import MenuItem from "@mui/material/MenuItem";
 import { useState } from "react";
 import { Link, useNavigate } from "react-router";
 import { useSearchLink } from "~/lib/use-search-link";
-import { sizes } from "~/theme/tokens";
+import { radii, sizes } from "~/theme/tokens";
+
+const MAX_LIST_OPTION_COUNT = 8;
+const MAX_GRID_LABEL_LENGTH = 4;
 
 export interface FilterOption {
   /** The empty string is the default, and removes the search parameter. */
@@ -46,12 +49,21 @@ export function FilterBar({ menus, chips }: { menus?: Filter[]; chips?: Filter }
   );
 }
 
-export function FilterMenu({ name, label, options, onSelect }: Filter) {
+interface FilterMenuProps extends Filter {
+  /** The option that applies while the URL names none. */
+  defaultValue?: string;
+}
+
+export function FilterMenu({ name, label, options, defaultValue = "", onSelect }: FilterMenuProps) {
   const [anchor, setAnchor] = useState<HTMLElement | null>(null);
   const { searchParams, getSearchLink } = useSearchLink();
   const navigate = useNavigate();
   const selectedValue = searchParams.get(name) ?? "";
   const activeOption = options.find(({ value }) => value !== "" && value === selectedValue);
+  // One column of the 14 cities is taller than a phone's screen.
+  const isGrid =
+    options.length > MAX_LIST_OPTION_COUNT &&
+    options.every((option) => option.label.length <= MAX_GRID_LABEL_LENGTH);
 
   function handleSelect(value: string) {
     setAnchor(null);
@@ -77,12 +89,14 @@ export function FilterMenu({ name, label, options, onSelect }: Filter) {
         open={anchor !== null}
         anchorEl={anchor}
         onClose={() => setAnchor(null)}
-        slotProps={{ list: { "aria-label": label, sx: { minWidth: 160 } } }}
+        slotProps={{
+          list: { "aria-label": label, sx: isGrid ? menuGridStyle : { minWidth: 160 } },
+        }}
       >
         {options.map((option) => (
           <MenuItem
             key={option.value}
-            selected={option.value === selectedValue}
+            selected={option.value === (selectedValue || defaultValue)}
             onClick={() => handleSelect(option.value)}
           >
             {option.label}
@@ -113,6 +127,14 @@ function FilterChips({ name, label, options }: Filter) {
     </Box>
   );
 }
+
+const menuGridStyle = {
+  display: "grid",
+  gridTemplateColumns: "repeat(auto-fill, minmax(5.25rem, 1fr))",
+  width: "min(18rem, 100vw - 32px)",
+  p: 1,
+  "& > li": { justifyContent: "center", px: 0, borderRadius: radii.field },
+} as const;
 
 const chipRowStyle = {
   display: "flex",

@@ -9,7 +9,14 @@ import { LocateButton } from "./LocateButton";
 
 /** Sets `?city=`. */
 export function CityMenu({ area }: { area: PageArea }) {
-  return <FilterMenu name="city" label={area.name} options={area.cityOptions} />;
+  return (
+    <FilterMenu
+      name="city"
+      label={area.name}
+      options={area.cityOptions}
+      defaultValue={area.cityCode}
+    />
+  );
 }
 
 /** The city of a list that is sorted by distance, and where the distances start. */
