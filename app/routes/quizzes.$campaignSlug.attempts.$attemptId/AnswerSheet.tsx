@@ -28,24 +28,29 @@ export function AnswerSheet({ attempt }: { attempt: AttemptDetail }) {
     if (isExpired) handleExpiry();
   }, [isExpired]);
 
+  const timer = (
+    <Typography
+      role="timer"
+      color={remainingSeconds <= WARNING_SECONDS ? "error" : "primary"}
+      sx={{ fontWeight: 700, fontVariantNumeric: "tabular-nums" }}
+    >
+      剩余 {formatCountdown(remainingSeconds)}
+    </Typography>
+  );
+
   return (
     <Page
       title={attempt.campaign.title}
       backTo={getCampaignPath(attempt.campaign)}
       width="form"
+      topBarEnd={timer}
       toolbar={
         <Box sx={{ display: "flex", justifyContent: "space-between", py: 1 }}>
           <Typography color="textSecondary">
             已答 {answers.length - blankCount} / {answers.length} ·{" "}
             {isSaving ? "保存中" : saveStatus}
           </Typography>
-          <Typography
-            role="timer"
-            color={remainingSeconds <= WARNING_SECONDS ? "error" : "primary"}
-            sx={{ fontWeight: 700, fontVariantNumeric: "tabular-nums" }}
-          >
-            剩余 {formatCountdown(remainingSeconds)}
-          </Typography>
+          <Box sx={{ display: { md: "none" } }}>{timer}</Box>
         </Box>
       }
     >

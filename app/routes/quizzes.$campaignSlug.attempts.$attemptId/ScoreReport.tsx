@@ -42,7 +42,9 @@ export function ScoreReport({
       {items.map(({ question, answer, correctAnswer, isCorrect, explanation }, index) => (
         <SectionCard key={index}>
           <Typography variant="cardTitle" component="h2" sx={{ overflowWrap: "anywhere" }}>
-            <Tag tone={isCorrect ? "primary" : "error"}>{isCorrect ? "答对" : "答错"}</Tag>{" "}
+            <Tag tone={isCorrect ? "primary" : "error"}>
+              {isCorrect ? "答对" : answer ? "答错" : "未答"}
+            </Tag>{" "}
             {index + 1}. {question.prompt}
           </Typography>
           {question.type !== "true_or_false" && (
