@@ -1,4 +1,5 @@
 import type { Page } from "@playwright/test";
+import packageJson from "../package.json" with { type: "json" };
 import {
   browseAsVisitor,
   expect,
@@ -251,4 +252,19 @@ test("a new service worker waits until the user accepts the update", async ({ pa
   await page.getByRole("button", { name: "立即更新" }).click();
   await reload;
   await waitForHydration(page);
+});
+
+test("the settings page shows the version of the package", async ({ page }) => {
+  await browseAsVisitor(page, "/me/settings");
+  await expect(page.getByText(`当前版本 ${packageJson.version}`)).toBeVisible();
+});
+
+test("large text leaves no caption or tag under 18 px", async ({ page }) => {
+  await browseAsVisitor(page, "/me/settings");
+  await page.getByRole("switch", { name: "大字模式" }).check();
+  await openPage(page, "/scenic");
+  const fontSizes = await page
+    .locator("main :is(span, b)")
+    .evaluateAll((elements) => elements.map((element) => getComputedStyle(element).fontSize));
+  expect(Math.min(...fontSizes.map(parseFloat))).toBeGreaterThanOrEqual(18);
 });

@@ -10,7 +10,7 @@ export function CountBadge({ count, sx }: { count: number; sx: SxProps }) {
 
 const badgeStyle = {
   position: "absolute",
-  minWidth: 18,
+  minWidth: "1.6em",
   px: 0.5,
   py: "1px",
   borderRadius: radii.pill,

@@ -1,6 +1,6 @@
 import Box from "@mui/material/Box";
 import { formatYuan } from "~/lib/money";
-import { toRem } from "~/theme/tokens";
+import { toRem, toSmallFontSize } from "~/theme/tokens";
 
 const fontSizes = { small: toRem(15), medium: toRem(20), large: toRem(26) };
 
@@ -31,7 +31,7 @@ export function Price({
   }
   return (
     <Box component="span" sx={{ ...priceStyle, color: "price.main", fontSize: fontSizes[size] }}>
-      <Box component="span" sx={{ mr: "1px", fontSize: toRem(12) }}>
+      <Box component="span" sx={{ mr: "1px", fontSize: toSmallFontSize(12) }}>
         ¥
       </Box>
       {formatYuan(amountFen)}

@@ -11,9 +11,13 @@ export const components: ThemeOptions["components"] = {
       // Keeps a focused control clear of the sticky bars.
       html: { scrollPaddingBlock: "7rem" },
       body: { overflowWrap: "anywhere" },
-      // Large-text mode: body text of at least 18 px, 60 px targets, and no promotions.
+      // Large-text mode: text of at least 18 px, 60 px targets, and no promotions.
       "html[data-large-text]": {
         fontSize: "140%",
+        "--min-font-size": "18px",
+        // A floating label and its notch shrink to 75% of the input's font size.
+        "& .MuiInputLabel-shrink": { fontSize: "24px", marginTop: -3 },
+        "& .MuiOutlinedInput-notchedOutline legend": { fontSize: "18px" },
         "& .MuiButtonBase-root:not(.MuiSwitch-switchBase), & .MuiOutlinedInput-root": {
           minHeight: sizes.largeTouchTarget,
         },

@@ -1,6 +1,6 @@
 import { createTheme } from "@mui/material/styles";
 import { components } from "./components";
-import { fonts, palette, toRem } from "./tokens";
+import { fonts, palette, toRem, toSmallFontSize } from "./tokens";
 
 function createTextStyle(size: number, lineHeight: number, fontWeight = 400) {
   return {
@@ -31,8 +31,8 @@ export const theme = createTheme({
     cardTitle: createTextStyle(16, 22, 700),
     body1: createTextStyle(14, 21),
     body2: createTextStyle(13, 20),
-    caption: createTextStyle(12, 18),
-    label: createTextStyle(11, 16),
+    caption: { ...createTextStyle(12, 18), fontSize: toSmallFontSize(12) },
+    label: { ...createTextStyle(11, 16), fontSize: toSmallFontSize(11) },
     button: { ...createTextStyle(15, 22, 700), textTransform: "none" },
   },
 });

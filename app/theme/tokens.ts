@@ -69,6 +69,11 @@ export function toRem(pixels: number) {
   return `${pixels / 16}rem`;
 }
 
+/** For text under 13 px, which the root font size of large-text mode would leave under 18 px. */
+export function toSmallFontSize(pixels: number) {
+  return `max(${toRem(pixels)}, var(--min-font-size, 0px))`;
+}
+
 export const focusRing = { outline: `2px solid ${palette.primary.main}`, outlineOffset: 2 };
 
 /** Extends a small control's hit area to the height of a touch target. */

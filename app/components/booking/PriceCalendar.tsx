@@ -2,7 +2,8 @@ import Box from "@mui/material/Box";
 import ButtonBase from "@mui/material/ButtonBase";
 import Typography from "@mui/material/Typography";
 import type { AvailabilityState, DateAvailability } from "~/api/generated";
-import { formatMonthDay } from "~/lib/dates";
+import { formatMonthDay, formatWeekday } from "~/lib/dates";
+import { WITH_LARGE_TEXT } from "~/lib/large-text";
 import { formatMoney } from "~/lib/money";
 import { radii } from "~/theme/tokens";
 
@@ -30,20 +31,9 @@ export function PriceCalendar({ dates, selectedDate, onSelect }: PriceCalendarPr
       <Typography variant="cardTitle" component="h3" sx={{ textAlign: "center" }}>
         {month.slice(0, 4)}年{Number(month.slice(5))}月
       </Typography>
-      <Box
-        sx={{
-          display: "grid",
-          gridTemplateColumns: "repeat(7, minmax(0, 1fr))",
-          textAlign: "center",
-        }}
-      >
+      <Box sx={monthStyle}>
         {WEEKDAY_NAMES.map((name) => (
-          <Typography
-            key={name}
-            variant="caption"
-            aria-hidden
-            sx={{ py: 1, color: "text.tertiary" }}
-          >
+          <Typography key={name} variant="caption" aria-hidden sx={weekdayHeadingStyle}>
             {name}
           </Typography>
         ))}
@@ -55,9 +45,11 @@ export function PriceCalendar({ dates, selectedDate, onSelect }: PriceCalendarPr
               aria-pressed={day.date === selectedDate}
               disabled={day.state !== "available"}
               onClick={() => onSelect(day.date)}
-              sx={dayStyle}
-              style={{ gridColumn: new Date(day.date).getUTCDay() + 1 }}
+              sx={[dayStyle, { gridColumn: new Date(day.date).getUTCDay() + 1 }]}
             >
+              <Typography variant="caption" sx={weekdayStyle}>
+                {formatWeekday(day.date)}
+              </Typography>
               <time dateTime={day.date} aria-label={formatMonthDay(day.date)}>
                 {Number(day.date.slice(8))}
               </time>
@@ -81,12 +73,37 @@ export function DatePrice({ day }: { day: DateAvailability }) {
   );
 }
 
+const monthStyle = {
+  display: "grid",
+  gridTemplateColumns: "repeat(7, minmax(0, 1fr))",
+  textAlign: "center",
+  // Seven prices in large text do not fit a phone's width, so each day names its own weekday.
+  [WITH_LARGE_TEXT]: {
+    gridTemplateColumns: "repeat(auto-fill, minmax(3.5rem, 1fr))",
+    gap: 1,
+    mt: 1,
+  },
+} as const;
+
+const weekdayHeadingStyle = {
+  py: 1,
+  color: "text.tertiary",
+  [WITH_LARGE_TEXT]: { display: "none" },
+};
+
+const weekdayStyle = { display: "none", [WITH_LARGE_TEXT]: { display: "block" } };
+
 const dayStyle = {
   flexDirection: "column",
   minHeight: 54,
   border: "1.5px solid transparent",
   borderRadius: radii.field,
   typography: "cardTitle",
+  [WITH_LARGE_TEXT]: {
+    gridColumn: "auto",
+    py: 0.5,
+    "&[aria-pressed=false]": { borderColor: "divider" },
+  },
   "&:disabled": { fontWeight: 400, color: "text.tertiary" },
   "&[aria-pressed=true]": { borderColor: "primary.main", bgcolor: "primary.light" },
 } as const;

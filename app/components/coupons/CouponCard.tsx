@@ -7,6 +7,7 @@ import {
   describeCouponValue,
   describeThreshold,
 } from "~/components/coupons/coupon-text";
+import { WITH_LARGE_TEXT } from "~/lib/large-text";
 import { formatMoney } from "~/lib/money";
 import { radii, toRem } from "~/theme/tokens";
 
@@ -63,6 +64,7 @@ const cardStyle = {
   borderColor: "divider",
   borderRadius: radii.card,
   bgcolor: "background.paper",
+  [WITH_LARGE_TEXT]: { flexWrap: "wrap" },
 } as const;
 
 const stubStyle = {
@@ -73,4 +75,5 @@ const stubStyle = {
   textAlign: "center",
   color: "price.main",
   bgcolor: "error.light",
+  [WITH_LARGE_TEXT]: { flexBasis: "100%", py: 0.5, borderRight: 0 },
 } as const;

@@ -82,5 +82,6 @@ export const couponRowStyle = {
   py: 1,
   borderRadius: radii.card,
   typography: "body1",
+  textAlign: "left",
   "&.Mui-focusVisible": { outlineOffset: -2 },
 } as const;

@@ -3,7 +3,7 @@ import ButtonBase from "@mui/material/ButtonBase";
 import { useLocation } from "react-router";
 import { useSite } from "~/lib/site";
 import { recordBannerClick } from "~/lib/telemetry";
-import { radii, toRem } from "~/theme/tokens";
+import { radii, toRem, toSmallFontSize } from "~/theme/tokens";
 import { useTabs } from "./tabs";
 
 const plainColors = {
@@ -58,7 +58,7 @@ const linkStyle = {
   gap: { xs: 0.25, md: 0.75 },
   px: { md: 2 },
   borderRadius: radii.field,
-  fontSize: { xs: toRem(11), md: toRem(15) },
+  fontSize: { xs: toSmallFontSize(11), md: toRem(15) },
   textAlign: "center",
   "&.Mui-focusVisible": { outlineOffset: -4 },
 } as const;

@@ -2,14 +2,16 @@ import Box from "@mui/material/Box";
 import ButtonBase from "@mui/material/ButtonBase";
 import type { ReactNode } from "react";
 import { getIllustrationUrl } from "~/lib/illustrations";
+import { useIsLargeText, WITH_LARGE_TEXT } from "~/lib/large-text";
 import type { Position } from "~/lib/location";
 import { truncateText } from "~/lib/text";
-import { accents, palette, radii, shadows } from "~/theme/tokens";
+import { accents, palette, radii, shadows, sizes } from "~/theme/tokens";
 import { clusterByDistance, getPixelOffset, type Point, type Viewport } from "./projection";
 
 const CLUSTER_RADIUS_PIXELS = 76;
 /** Stops on a path stay apart for longer, since their order matters more than their names. */
 const PATH_CLUSTER_RADIUS_PIXELS = 36;
+const LARGE_TEXT_RADIUS_FACTOR = 1.6;
 const MAX_NAME_LENGTH = 6;
 
 export interface MapMarker extends Position {
@@ -46,7 +48,9 @@ export function MarkerLayer({
   onClusterClick: (members: MapMarker[]) => void;
 }) {
   const others = markers.filter(({ id }) => id !== selectedId);
-  const radiusPixels = path.length > 0 ? PATH_CLUSTER_RADIUS_PIXELS : CLUSTER_RADIUS_PIXELS;
+  const radiusFactor = useIsLargeText() ? LARGE_TEXT_RADIUS_FACTOR : 1;
+  const radiusPixels =
+    radiusFactor * (path.length > 0 ? PATH_CLUSTER_RADIUS_PIXELS : CLUSTER_RADIUS_PIXELS);
   const groups = [
     ...clusterByDistance(others, viewport.zoom, radiusPixels),
     ...markers.filter(({ id }) => id === selectedId).map((marker): [MapMarker] => [marker]),
@@ -125,6 +129,7 @@ const markerStyle = {
   bgcolor: "primary.main",
   boxShadow: shadows.floating,
   transform: "translate(-50%, -50%)",
+  [WITH_LARGE_TEXT]: { width: sizes.largeTouchTarget, height: sizes.largeTouchTarget },
   "& img": { width: 1, height: 1, borderRadius: "50%", objectFit: "cover" },
   "& > small": { ...pillStyle, top: -8, left: 26, px: 0.75, py: "1px", bgcolor: "primary.dark" },
   "& > span": {

@@ -13,6 +13,7 @@ import { DrumPattern } from "~/components/Ornaments";
 import { SectionCard } from "~/components/SectionCard";
 import { SectionHeader } from "~/components/SectionHeader";
 import { EmptyState } from "~/components/states/EmptyState";
+import { WITH_LARGE_TEXT } from "~/lib/large-text";
 import { Gallery, RankedList, RouteStops } from "./CardLayouts";
 import { linkIcons } from "./link-icons";
 import { accentColors, featureButtonStyle, featureCardStyle } from "./topic-style";
@@ -107,6 +108,7 @@ function SectionBody({ section, color, isNarrow }: SectionProps) {
             display: "grid",
             gridTemplateColumns: `repeat(${Math.min(links.length, 5)}, 1fr)`,
             p: 1,
+            [WITH_LARGE_TEXT]: { gridTemplateColumns: "repeat(auto-fit, minmax(4rem, 1fr))" },
           }}
         >
           {links.map(({ label, path, icon }, index) => (

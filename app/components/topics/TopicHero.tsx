@@ -55,5 +55,6 @@ const taglineStyle = {
   color: "highlight",
   fontSize: toRem(28),
   letterSpacing: "0.1em",
+  wordBreak: "keep-all",
   [WIDE]: { fontSize: toRem(44) },
 } as const;

@@ -31,7 +31,7 @@ export function StatusLinks({ home: { areaName, weatherText, user } }: { home: H
         sx={{ flex: "none", width: sizes.touchTarget, mr: { xs: -1, md: 0 } }}
       >
         <NotificationsOutlined />
-        <CountBadge count={unreadCount} sx={{ top: "calc(50% - 20px)", left: 22 }} />
+        <CountBadge count={unreadCount} sx={{ top: "calc(50% - 20px)", right: 2 }} />
       </ButtonBase>
       <ButtonBase
         href={user ? "/me" : "/login"}

@@ -4,6 +4,7 @@ import Typography from "@mui/material/Typography";
 import { href, Link } from "react-router";
 import type { Plant } from "~/api/generated";
 import { SectionCard } from "~/components/SectionCard";
+import { WITH_LARGE_TEXT } from "~/lib/large-text";
 import { radii } from "~/theme/tokens";
 
 const months = Array.from({ length: 12 }, (_, index) => index + 1);
@@ -16,7 +17,7 @@ export function PlantCard({ plant }: { plant: Plant }) {
         <Box
           role="img"
           aria-label={`花期 ${plant.flowering_months.join("、")} 月`}
-          sx={{ display: "flex", gap: "2px", typography: "label" }}
+          sx={monthGridStyle}
         >
           {months.map((month) => (
             <Box
@@ -43,8 +44,15 @@ export function PlantCard({ plant }: { plant: Plant }) {
   );
 }
 
+const monthGridStyle = {
+  display: "grid",
+  gridTemplateColumns: "repeat(12, 1fr)",
+  gap: "2px",
+  typography: "label",
+  [WITH_LARGE_TEXT]: { gridTemplateColumns: "repeat(6, 1fr)" },
+} as const;
+
 const monthStyle = {
-  flex: 1,
   py: 0.25,
   borderRadius: radii.tag,
   textAlign: "center",
