@@ -81,7 +81,7 @@ test("likes and copies a published trip", async ({ page }) => {
   await expect(page.getByRole("heading", { name: "编辑行程" })).toBeVisible();
 });
 
-test("a refused trip order reloads what is left to book", async ({ page, context }) => {
+test("a refused trip order reloads its quote", async ({ page, context }) => {
   await signInAs(page, "traveler", "/trips/new");
   await page.getByRole("checkbox", { name: "北海" }).check();
   await page.getByRole("button", { name: "智能规划" }).click();
@@ -95,5 +95,5 @@ test("a refused trip order reloads what is left to book", async ({ page, context
   await expect(otherTab).toHaveURL(/\/pay$/);
 
   await page.getByRole("button", { name: "提交订单" }).click();
-  await expect(page.getByText("没有需要预订的项目")).toBeVisible();
+  await expect(page.getByRole("region", { name: "费用明细" })).toContainText("已买过");
 });

@@ -1,5 +1,5 @@
 import { getFormProps } from "@conform-to/react";
-import Alert from "@mui/material/Alert";
+import Box from "@mui/material/Box";
 import Button from "@mui/material/Button";
 import Checkbox from "@mui/material/Checkbox";
 import FormControlLabel from "@mui/material/FormControlLabel";
@@ -63,29 +63,32 @@ export default function TripBookingPage({ loaderData, actionData, params }: Rout
     <Page
       {...pageProps}
       aside={
-        <PurchaseBar
-          summary={
-            result ? (
-              <Price amountFen={result.quote.total_fen} size="large" />
-            ) : travelerIds.length === 0 ? (
-              "请选择出行人"
-            ) : (
-              "选好后显示总价"
-            )
-          }
-        >
-          <Button
-            type="submit"
-            form={form.id}
-            variant="contained"
-            color="price"
-            size="large"
-            loading={isBusy}
-            disabled={!result || Boolean(refusal)}
+        <Box sx={{ display: "grid", gap: { md: 1.5 } }}>
+          <FormErrors errors={refusal ? [refusal] : form.errors} />
+          <PurchaseBar
+            summary={
+              result ? (
+                <Price amountFen={result.quote.total_fen} size="large" />
+              ) : travelerIds.length === 0 ? (
+                "请选择出行人"
+              ) : (
+                "选好后显示总价"
+              )
+            }
           >
-            提交订单
-          </Button>
-        </PurchaseBar>
+            <Button
+              type="submit"
+              form={form.id}
+              variant="contained"
+              color="price"
+              size="large"
+              loading={isBusy}
+              disabled={!result || Boolean(refusal)}
+            >
+              提交订单
+            </Button>
+          </PurchaseBar>
+        </Box>
       }
     >
       <SectionCard
@@ -107,7 +110,7 @@ export default function TripBookingPage({ loaderData, actionData, params }: Rout
           />
         ))}
       </SectionCard>
-      {refusal && <Alert severity="error">{refusal}</Alert>}
+
       {result && (
         <SectionCard title="费用明细">
           <FactList>
@@ -129,7 +132,6 @@ export default function TripBookingPage({ loaderData, actionData, params }: Rout
         <input type="hidden" name="coupon_claim_id" value={result?.quote.coupon_claim_id ?? ""} />
         <SectionCard title="联系人">
           <ContactFields fields={fields} />
-          <FormErrors errors={form.errors} />
         </SectionCard>
       </Form>
     </Page>
