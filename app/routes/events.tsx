@@ -7,10 +7,10 @@ import IconButton from "@mui/material/IconButton";
 import Typography from "@mui/material/Typography";
 import { getEventCalendar, type EventOccurrence } from "~/api/generated";
 import { vGetEventCalendarQuery } from "~/api/generated/valibot.gen";
-import { CityFilter } from "~/components/content/CultureToolbar";
 import { describeRecurrence, WHOLE_REGION_LABEL } from "~/components/content/labels";
 import { Page } from "~/components/layout/Page";
 import { CardGrid } from "~/components/lists/CardGrid";
+import { CityFilter } from "~/components/location/CityFilter";
 import { PageMetadata } from "~/components/PageMetadata";
 import { EmptyState } from "~/components/states/EmptyState";
 import { Tag } from "~/components/Tag";
@@ -32,9 +32,8 @@ export default function EventCalendarPage({
   const nextMonthLink = getMonthLink(31);
   const [year, month] = first_date.split("-").map(Number);
   const toolbar = (
-    <Box sx={{ display: "flex", alignItems: "center", gap: 0.5 }}>
-      <CityFilter cities={cities} />
-      <IconButton aria-label="上个月" href={getMonthLink(-1)} sx={{ ml: "auto" }}>
+    <Box sx={{ display: "flex", alignItems: "center", justifyContent: "center", gap: 2 }}>
+      <IconButton aria-label="上个月" href={getMonthLink(-1)}>
         <ChevronLeftRounded />
       </IconButton>
       <Typography variant="cardTitle" component="p" aria-live="polite">
@@ -46,7 +45,7 @@ export default function EventCalendarPage({
     </Box>
   );
   return (
-    <Page title="活动日历" toolbar={toolbar}>
+    <Page title="活动日历" actions={<CityFilter cities={cities} />} toolbar={toolbar}>
       <PageMetadata title="活动日历" description="按月份和城市查看广西的节庆，农历已换算成公历。" />
       <CardGrid columns={{ xs: 1, md: 2 }}>
         {occurrences.map((event) => (

@@ -8,7 +8,7 @@ import { Fact, FactList } from "~/components/FactList";
 import { FeatureBanner } from "~/components/FeatureBanner";
 import { Page } from "~/components/layout/Page";
 import { formatAnswer, formatDuration, formatOption } from "~/components/quizzes/quiz-text";
-import { Remark } from "~/components/Remark";
+import { Remark, typedTextStyle } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
 import { Tag } from "~/components/Tag";
 
@@ -42,11 +42,13 @@ export function ScoreReport({
       {items.map(({ question, answer, correctAnswer, isCorrect, explanation }, index) => (
         <SectionCard key={index}>
           <Typography variant="cardTitle" component="h2" sx={{ overflowWrap: "anywhere" }}>
-            <Tag tone={isCorrect ? "primary" : "error"}>{isCorrect ? "答对" : "答错"}</Tag>{" "}
+            <Tag tone={isCorrect ? "primary" : "error"}>
+              {isCorrect ? "答对" : answer ? "答错" : "未答"}
+            </Tag>{" "}
             {index + 1}. {question.prompt}
           </Typography>
           {question.type !== "true_or_false" && (
-            <Box sx={{ whiteSpace: "pre-line", overflowWrap: "anywhere" }}>
+            <Box sx={typedTextStyle}>
               {question.options.map((_, option) => formatOption(question, option)).join("\n")}
             </Box>
           )}

@@ -6,6 +6,7 @@ import {
   quoteTrip,
 } from "~/api/generated";
 import { getApiError } from "~/lib/api.server";
+import { parseTravelerIds } from "~/lib/choice-params";
 import { getErrorText } from "~/lib/error-text";
 import { requireSession } from "~/lib/session.server";
 import { getTripOptions } from "~/lib/trips.server";
@@ -22,25 +23,23 @@ export async function loader(args: Route.LoaderArgs) {
     getDefaultContact({ client }),
   ]);
   const { searchParams } = args.url;
-  const listValues = (name: string) => searchParams.get(name)?.split(",") ?? [];
+  const skippedKeys = searchParams.get("skip")?.split(",") ?? [];
   const body = {
-    traveler_ids: travelers
-      .map(({ id }) => id)
-      .filter((id) => listValues("travelers").includes(String(id))),
-    excluded_keys: items.map(({ key }) => key).filter((key) => listValues("skip").includes(key)),
+    traveler_ids: parseTravelerIds(searchParams, travelers),
+    excluded_keys: items.map(({ key }) => key).filter((key) => skippedKeys.includes(key)),
   };
 
-  let result, problem;
+  let result, refusal;
   try {
     if (body.traveler_ids.length > 0) result = await quoteTrip({ ...options, body });
   } catch (error) {
     const apiError = getApiError(error);
     if (apiError?.status !== 409) throw error;
-    problem = getErrorText(apiError);
+    refusal = getErrorText(apiError);
   }
   if (result?.quote.lines.some((line) => line.is_duplicate_admission)) {
-    problem = "有人已经买过其中的门票，请取消勾选那一项";
+    refusal = "有人已经买过其中的门票，请取消勾选那一项";
   }
   const idempotencyKey = crypto.randomUUID();
-  return { partySize: trip.party_size, items, travelers, contact, result, problem, idempotencyKey };
+  return { partySize: trip.party_size, items, travelers, contact, result, refusal, idempotencyKey };
 }
