@@ -81,3 +81,15 @@ test("a new ticket without a place says that it needs one", async ({ page }) => 
 
   await expect(page.getByText("请选择场所")).toBeInViewport();
 });
+
+test("a save without a network keeps the form", async ({ page, context }) => {
+  await openPage(page, "/admin/merchants/new");
+  await page.getByLabel("商家名称").fill("还没保存");
+  await context.setOffline(true);
+
+  await saveForm(page);
+
+  await expect(page.getByText("网络异常，没能提交")).toBeVisible();
+  await expect(page.getByRole("button", { name: "保存" })).toBeEnabled();
+  await expect(page.getByLabel("商家名称")).toHaveValue("还没保存");
+});

@@ -130,6 +130,7 @@ test("the first admin sets up a ticket, a traveler books it, and the date closes
       .click();
     await travelerPage.getByRole("button", { name: "新增出行人" }).click();
     await addTraveler(travelerPage, "韦晓岚", 36);
+    await travelerPage.getByLabel("联系人姓名").fill("韦晓岚");
     await travelerPage.getByLabel("联系手机").fill("13800006620");
     await travelerPage.getByRole("button", { name: "提交订单" }).click();
     await submitPayment(travelerPage);

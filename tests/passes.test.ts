@@ -84,6 +84,7 @@ test("a gifted pass admits its holder for free", async ({ page, createPage }) =>
     await clickLink(recipientPage, /^预订.*全日通票/);
     await recipientPage.getByRole("checkbox", { name: "蓝小溪" }).check();
     await expect(recipientPage.getByText("已使用年卡")).toBeVisible();
+    await recipientPage.getByLabel("联系人姓名").fill("蓝小溪");
     await recipientPage.getByLabel("联系手机").fill("13800006621");
     await clickButton(recipientPage, "提交订单");
     await clickLink(recipientPage, "查看凭证");

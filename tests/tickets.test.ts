@@ -57,6 +57,7 @@ test("a family books, pays, enters with no signal, and refunds one traveler", as
       await expect(prices).toHaveCount(index + 1);
     }
     await expect(prices).toContainText([/¥160/, /¥160/, /免费.*5 周岁/, /¥80.*68 周岁.*请带上/]);
+    await page.getByLabel("联系人姓名").fill("韦晓岚");
     await page.getByLabel("联系手机").fill("138 0000 6620");
     await captureGuideStep(page, "tickets-checkout");
     await page.getByRole("button", { name: "提交订单" }).click();

@@ -1,5 +1,5 @@
 import type { SubmissionResult } from "@conform-to/react";
-import { isRouteErrorResponse } from "react-router";
+import { data, isRouteErrorResponse } from "react-router";
 import { getCurrentOwner } from "./cache-store";
 import { getErrorText } from "./error-text";
 import { saveFormDraft } from "./form-drafts";
@@ -15,7 +15,7 @@ export async function submitToServer<Result>({
 }: {
   request: Request;
   serverAction: () => Promise<Result>;
-}): Promise<Result | SubmissionResult> {
+}) {
   const owner = await getCurrentOwner();
   const requestCopy = request.clone();
   try {
@@ -29,8 +29,10 @@ export async function submitToServer<Result>({
   }
 }
 
-function createFormError(message: string): SubmissionResult {
-  return { status: "error", error: { "": [message] } };
+/** An error status skips revalidation, whose failure would unmount the form. */
+function createFormError(message: string) {
+  const result: SubmissionResult = { status: "error", error: { "": [message] } };
+  return data(result, { status: 503 });
 }
 
 function isLoginRedirect(error: unknown) {

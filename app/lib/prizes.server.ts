@@ -31,7 +31,7 @@ export async function loadPrizeCampaign<Campaign>(
   return { coupons, stored: { campaign, awards } };
 }
 
-export function loadAwards({ client, path }: CampaignOptions, url: URL) {
+function loadAwards({ client, path }: CampaignOptions, url: URL) {
   return listAwardRecords({ client, query: { ...path, page: getPageNumber(url), page_size: 10 } });
 }
 

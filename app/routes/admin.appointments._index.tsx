@@ -4,9 +4,9 @@ import { listEntryRules, type EntryRules, type EntryRulesRecord } from "~/api/ge
 import { vListEntryRulesQuery } from "~/api/generated/valibot.gen";
 import { describeRelease } from "~/components/appointments/appointment-text";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { CreateButton } from "~/components/console/RowButtons";
 import { getApiClient } from "~/lib/api.server";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.appointments._index";

@@ -6,12 +6,12 @@ import { listAdminBanners, type AdminBanner } from "~/api/generated";
 import { vListAdminBannersQuery } from "~/api/generated/valibot.gen";
 import { positionHints, positionLabels } from "~/components/banners/labels";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { TitleCell } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { Tag } from "~/components/Tag";
 import { getApiClient } from "~/lib/api.server";
 import { formatIsoDate } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.banners._index";
 

@@ -1,7 +1,8 @@
 import Typography from "@mui/material/Typography";
 import { getAdminTabBarStyle, updateTabBarStyle } from "~/api/generated";
 import { vTabBarStyleInput } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { AdminForm } from "~/components/console/AdminForm";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { UploadField } from "~/components/forms/UploadField";
 import { SectionCard } from "~/components/SectionCard";

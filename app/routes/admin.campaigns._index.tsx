@@ -4,12 +4,12 @@ import { vListCampaignRecordsQuery } from "~/api/generated/valibot.gen";
 import { PhaseTag } from "~/components/campaigns/CampaignHeader";
 import { campaignKindLabels, getCampaignEditorPath } from "~/components/campaigns/labels";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { PublicationTag, TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { getApiClient } from "~/lib/api.server";
 import { formatDateTime } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.campaigns._index";
 

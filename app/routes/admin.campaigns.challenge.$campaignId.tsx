@@ -5,12 +5,12 @@ import {
   updateChallenge,
 } from "~/api/generated";
 import { vChallengeInput, vChallengeUpdate } from "~/api/generated/valibot.gen";
-import { newCampaign } from "~/components/campaigns/CommonFields";
+import { newCampaign } from "~/components/console/campaigns/CommonFields";
+import { PrizeCampaignForm } from "~/components/console/campaigns/PrizeCampaignForm";
+import { newPrize, PrizeFields } from "~/components/console/campaigns/PrizeFields";
 import { FieldList } from "~/components/console/FieldList";
 import { RowPicker } from "~/components/console/RowPicker";
 import { InputField } from "~/components/forms/InputField";
-import { PrizeCampaignForm } from "~/components/prizes/PrizeCampaignForm";
-import { newPrize, PrizeFields } from "~/components/prizes/PrizeFields";
 import { SectionCard } from "~/components/SectionCard";
 import { submitToServer } from "~/lib/network";
 import { loadPrizeCampaign, submitPrizeCampaign } from "~/lib/prizes.server";

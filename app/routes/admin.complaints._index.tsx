@@ -11,9 +11,9 @@ import {
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { getApiClient } from "~/lib/api.server";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import { useLiveUpdates } from "~/lib/use-live-updates";
 import type { Route } from "./+types/admin.complaints._index";

@@ -3,13 +3,13 @@ import { href } from "react-router";
 import { listCouponRecords, type CouponRecord } from "~/api/generated";
 import { vListCouponRecordsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { PublicationTag, TitleCell, publicationLabels } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { describeCouponBriefly, describeCouponScope } from "~/components/coupons/coupon-text";
 import { getApiClient } from "~/lib/api.server";
 import { formatDateTime } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.coupons._index";
 

@@ -1,14 +1,15 @@
 import { href } from "react-router";
 import { getStaffCustomTour, quoteCustomTour } from "~/api/generated";
 import { vCustomTourQuoteInput } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
-import { YuanField } from "~/components/console/ConvertedFields";
+import { AdminForm } from "~/components/console/AdminForm";
 import { FieldList } from "~/components/console/FieldList";
+import { ItineraryDayFields } from "~/components/console/ItineraryDayFields";
 import { RowPicker } from "~/components/console/RowPicker";
 import { RequestCards } from "~/components/custom-tours/RequestCards";
+import { YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
-import { ItineraryDayFields } from "~/components/tours/ItineraryDayFields";
 import { getApiClient } from "~/lib/api.server";
 import { getCustomTourTitle } from "~/lib/custom-tour-labels";
 import { submitForm } from "~/lib/forms.server";

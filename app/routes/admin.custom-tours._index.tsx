@@ -5,7 +5,6 @@ import { vListStaffCustomToursQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { getStatusTexts, listOptions } from "~/components/console/options";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { getApiClient } from "~/lib/api.server";
 import {
@@ -14,6 +13,7 @@ import {
   describeParty,
   getCustomTourTitle,
 } from "~/lib/custom-tour-labels";
+import { getStatusTexts, listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.custom-tours._index";
 

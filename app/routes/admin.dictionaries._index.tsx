@@ -3,11 +3,11 @@ import { listDictionaryEntries, type AdminDictionaryEntry } from "~/api/generate
 import { vListDictionaryEntriesQuery } from "~/api/generated/valibot.gen";
 import { dictionaryHints, dictionaryLabels, statusLabels } from "~/components/banners/labels";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { TitleCell } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { Tag } from "~/components/Tag";
 import { getApiClient } from "~/lib/api.server";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.dictionaries._index";
 

@@ -7,12 +7,12 @@ import {
 } from "~/api/generated";
 import { vListManagedFacilitiesQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { facilityLabels } from "~/components/facilities/categories";
 import { getApiClient } from "~/lib/api.server";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.facilities._index";
 

@@ -6,18 +6,19 @@ import {
   updateFlashSale,
 } from "~/api/generated";
 import { vFlashSaleInput, vFlashSaleUpdate } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
-import { DateTimeField, YuanField } from "~/components/console/ConvertedFields";
+import { AdminForm } from "~/components/console/AdminForm";
 import { publicationLabels } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
-import { DeleteButton } from "~/components/console/RowButtons";
 import { RowPicker } from "~/components/console/RowPicker";
+import { DeleteButton } from "~/components/DeleteButton";
 import { describeSaleProduct } from "~/components/flash-sales/SaleProgress";
+import { DateTimeField, YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.flash-sales.$saleId";

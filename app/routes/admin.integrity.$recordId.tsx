@@ -6,17 +6,18 @@ import {
   updateCreditRecord,
 } from "~/api/generated";
 import { vCreditRecordInput, vCreditRecordUpdate } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
-import { listOptions } from "~/components/console/options";
-import { DeleteButton } from "~/components/console/RowButtons";
+import { AdminForm } from "~/components/console/AdminForm";
 import { RowPicker } from "~/components/console/RowPicker";
+import { DeleteButton } from "~/components/DeleteButton";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { creditRecordKindLabels } from "~/lib/integrity-labels";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.integrity.$recordId";

@@ -3,12 +3,12 @@ import { href } from "react-router";
 import { listCreditRecords, type CreditRecordResponse } from "~/api/generated";
 import { vListCreditRecordsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { getApiClient } from "~/lib/api.server";
 import { creditRecordKindLabels } from "~/lib/integrity-labels";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.integrity._index";
 

@@ -5,12 +5,12 @@ import { vListMerchantApplicationsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { getStatusTexts, listOptions } from "~/components/console/options";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { getApiClient } from "~/lib/api.server";
 import { applicationStatusLabels } from "~/lib/application-labels";
 import { formatDateTime } from "~/lib/dates";
 import { businessTypeLabels } from "~/lib/integrity-labels";
+import { getStatusTexts, listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.merchant-applications._index";
 

@@ -9,7 +9,6 @@ import {
 import { vListModerationCasesQuery, vModerationDecision } from "~/api/generated/valibot.gen";
 import { ActionButton } from "~/components/ActionButton";
 import { CardQueue } from "~/components/console/CardQueue";
-import { listOptions } from "~/components/console/options";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import {
@@ -25,6 +24,7 @@ import { getApiClient } from "~/lib/api.server";
 import { formatDateTime } from "~/lib/dates";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.moderation";
 

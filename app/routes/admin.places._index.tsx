@@ -4,15 +4,15 @@ import { href } from "react-router";
 import { listPlaceRows, type PlaceRow } from "~/api/generated";
 import { vListPlaceRowsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { publicationLabels, PublicationTag, TitleCell } from "~/components/console/GridCells";
 import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
 import { placeCategoryLabels, placeKindLabels } from "~/components/console/labels";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { useStaffRole } from "~/components/console/use-staff";
 import { getApiClient } from "~/lib/api.server";
 import { listCityOptions } from "~/lib/cities.server";
 import { getPhotoUrl } from "~/lib/illustrations";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.places._index";
 

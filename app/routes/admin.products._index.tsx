@@ -13,13 +13,13 @@ import {
 } from "~/api/generated";
 import { vListProductRowsQuery } from "~/api/generated/valibot.gen";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { publicationLabels, PublicationTag, TitleCell } from "~/components/console/GridCells";
 import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { getApiClient } from "~/lib/api.server";
 import { formatMonthDay } from "~/lib/dates";
 import { formatMoney } from "~/lib/money";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.products._index";
 import { kindEditors } from "./admin.products.$productId._index/kind-editors";

@@ -2,7 +2,6 @@ import * as v from "valibot";
 import { listMerchantReviews, replyToReview, type PublicReview } from "~/api/generated";
 import { vListMerchantReviewsQuery, vReviewReplyInput } from "~/api/generated/valibot.gen";
 import { CardQueue } from "~/components/console/CardQueue";
-import { listOptions } from "~/components/console/options";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import { ReportButton } from "~/components/moderation/ReportButton";
@@ -11,6 +10,7 @@ import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.reviews";
 

@@ -6,10 +6,10 @@ import {
   updateTourGuide,
 } from "~/api/generated";
 import { vTourGuideInput, vTourGuideUpdate } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
-import { listOptions } from "~/components/console/options";
-import { DeleteButton } from "~/components/console/RowButtons";
+import { AdminForm } from "~/components/console/AdminForm";
+import { DeleteButton } from "~/components/DeleteButton";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
@@ -17,6 +17,7 @@ import { getApiClient } from "~/lib/api.server";
 import { listCityOptions } from "~/lib/cities.server";
 import { tourGuideLevelLabels } from "~/lib/integrity-labels";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/admin.tour-guides.$guideId";

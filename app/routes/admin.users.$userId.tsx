@@ -3,7 +3,6 @@ import { getProfile, getUserRecord, updateUserAccess, type Role } from "~/api/ge
 import { vUserAccessUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm } from "~/components/console/AdminForm";
 import { roleLabels } from "~/components/console/labels";
-import { listOptions } from "~/components/console/options";
 import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { CheckboxField } from "~/components/forms/CheckboxField";
 import { SelectField } from "~/components/forms/SelectField";
@@ -11,6 +10,7 @@ import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { redirectWithToast } from "~/lib/redirects";
 import { parseRowId } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";

@@ -6,10 +6,10 @@ import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { ChipFilter, KeywordFilter, SelectFilter } from "~/components/console/GridFilters";
 import { roleLabels } from "~/components/console/labels";
-import { listOptions } from "~/components/console/options";
 import { Tag } from "~/components/Tag";
 import { getApiClient } from "~/lib/api.server";
 import { formatDateTime } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/admin.users._index";
 

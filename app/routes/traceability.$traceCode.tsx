@@ -96,7 +96,7 @@ function TraceResult({ lookup }: { lookup: TraceLookup }) {
           {batch.inspection_summary ||
             (batch.report_photos.length === 0 && "商家没有提供这一批次的检验报告。")}
         </Typography>
-        <PhotoStrip label="检验报告" photos={batch.report_photos} />{" "}
+        <PhotoStrip label="检验报告" photos={batch.report_photos} />
       </SectionCard>
       <Button variant="tonal" size="large" href={href("/traceability")}>
         再查一件

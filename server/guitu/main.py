@@ -38,7 +38,7 @@ def build_api() -> FastAPI:
     """Build the routes alone, which is enough to export the OpenAPI file."""
     app = FastAPI(
         title="Guitu API",
-        version="1.1.0",
+        version="1.2.0",
         openapi_url="/api/openapi.json",
         docs=None,
         lifespan=lifespan,

@@ -35,6 +35,7 @@ ALLOWED_ROLES = {
     "export_orders": {OPERATOR, AGENT},
     "get_sales_overview": {OPERATOR, AGENT},
     "imports": {OPERATOR, EDITOR},
+    "open-order-counts": {OPERATOR, AGENT},
     "order-searches": {OPERATOR, AGENT},
     "orders": {OPERATOR, AGENT},
     "preview_closure": {OPERATOR},

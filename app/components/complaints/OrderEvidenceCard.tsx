@@ -8,7 +8,7 @@ import { describeLineRefundTerms } from "~/lib/line-terms";
 import { formatMoney } from "~/lib/money";
 import { describeLineProduct } from "~/lib/order-lines";
 import { listCostDetails } from "~/lib/product-terms";
-import { resultTitles } from "~/routes/admin.redemption/result-text";
+import { resultTitles } from "~/lib/redemption-labels";
 import { sizes } from "~/theme/tokens";
 
 interface OrderEvidenceCardProps {

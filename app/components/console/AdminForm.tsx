@@ -57,11 +57,6 @@ export function AdminForm<Schema extends Record<string, unknown>>({
   );
 }
 
-/** Fields side by side where they fit. */
-export function FieldRow({ children }: { children: ReactNode }) {
-  return <Box sx={rowStyle}>{children}</Box>;
-}
-
 /** Follows `version` only after a submission, so that a revalidation cannot hide a conflict. */
 function useEditedVersion(version: number | undefined, isPending: boolean) {
   const [state, setState] = useState({ version, isPending });
@@ -84,10 +79,3 @@ function EditConflict() {
 }
 
 const formStyle = { ...stackedFormStyle, maxWidth: 960 };
-
-const rowStyle = {
-  display: "grid",
-  gridTemplateColumns: "repeat(auto-fit, minmax(min(100%, 190px), 1fr))",
-  alignItems: "start",
-  gap: 2,
-} as const;

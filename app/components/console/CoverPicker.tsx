@@ -4,10 +4,10 @@ import Button from "@mui/material/Button";
 import ButtonBase from "@mui/material/ButtonBase";
 import { useState } from "react";
 import { Cover } from "~/components/Cover";
+import { SubmittedValue } from "~/components/forms/SubmittedValue";
 import { Sheet } from "~/components/Sheet";
 import { radii } from "~/theme/tokens";
 import { coverLabels } from "./labels";
-import { SubmittedValue } from "./SubmittedValue";
 
 interface CoverPickerProps {
   field: FieldMetadata<unknown>;

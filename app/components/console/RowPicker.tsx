@@ -5,7 +5,7 @@ import TextField from "@mui/material/TextField";
 import { useEffect, useState } from "react";
 import { href } from "react-router";
 import type { PlaceKind, ProductKind } from "~/api/generated";
-import { SubmittedValue } from "./SubmittedValue";
+import { SubmittedValue } from "~/components/forms/SubmittedValue";
 
 const SEARCH_DELAY_MS = 200;
 

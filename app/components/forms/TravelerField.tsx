@@ -3,9 +3,9 @@ import AddRounded from "@mui/icons-material/AddRounded";
 import Button from "@mui/material/Button";
 import { useState } from "react";
 import type { TravelerSummary } from "~/api/generated";
-import { ChoiceField } from "~/components/console/ChoiceField";
 import { useToast } from "~/components/layout/Toast";
 import { TravelerDialog } from "~/components/travelers/TravelerDialog";
+import { ChoiceField } from "./ChoiceField";
 
 interface TravelerFieldProps {
   field: FieldMetadata<unknown>;

@@ -1,9 +1,9 @@
 import type { FieldMetadata } from "@conform-to/react";
 import type { Waybill } from "~/api/generated";
-import { listOptions } from "~/components/console/options";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { carrierLabels } from "~/lib/goods-labels";
+import { listOptions } from "~/lib/options";
 
 export function WaybillFields({
   fields,

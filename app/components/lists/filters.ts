@@ -1,4 +1,4 @@
-import { listOptions } from "~/components/console/options";
+import { listOptions } from "~/lib/options";
 import type { Filter } from "./FilterBar";
 
 /** `labels` maps each value to its label. The option that removes the filter comes first. */

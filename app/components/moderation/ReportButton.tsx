@@ -1,10 +1,10 @@
 import { href } from "react-router";
 import type { ModeratedType } from "~/api/generated";
 import { vContentReportInput } from "~/api/generated/valibot.gen";
-import { ChoiceField } from "~/components/console/ChoiceField";
-import { listOptions } from "~/components/console/options";
+import { ChoiceField } from "~/components/forms/ChoiceField";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
+import { listOptions } from "~/lib/options";
 import { reportReasonLabels } from "./labels";
 
 interface ReportButtonProps {

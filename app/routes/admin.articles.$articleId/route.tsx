@@ -9,20 +9,21 @@ import {
   uploadArticleVideo,
 } from "~/api/generated";
 import { vArticleInput, vArticleUpdate } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
-import { DateTimeField } from "~/components/console/ConvertedFields";
+import { AdminForm } from "~/components/console/AdminForm";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { publicationLabels } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
-import { DeleteButton } from "~/components/console/RowButtons";
+import { LinkedRowFields } from "~/components/console/LinkedRowFields";
 import { ageGroupLabels, columnLabels } from "~/components/content/labels";
-import { LinkedRowFields } from "~/components/content/LinkedRowFields";
+import { DeleteButton } from "~/components/DeleteButton";
+import { DateTimeField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/route";

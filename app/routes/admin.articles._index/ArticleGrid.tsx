@@ -2,13 +2,13 @@ import type { GridColDef } from "@mui/x-data-grid";
 import { href } from "react-router";
 import type { ArticleRow, ListArticleRowsResponse } from "~/api/generated";
 import { AdminGrid } from "~/components/console/AdminGrid";
+import { CreateButton } from "~/components/console/CreateButton";
 import { PublicationTag, TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
-import { CreateButton } from "~/components/console/RowButtons";
 import { columnLabels } from "~/components/content/labels";
 import { Tag } from "~/components/Tag";
 import { formatDateTime } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 
 export function ArticleGrid({ page }: { page: ListArticleRowsResponse }) {
   return (

@@ -5,16 +5,16 @@ import type {
   ListHeritageItemsResponse,
 } from "~/api/generated";
 import { vCulturalEventInput, vHeritageInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
 import { CardQueue } from "~/components/console/CardQueue";
-import { listOptions } from "~/components/console/options";
 import { TextCard } from "~/components/console/TextCard";
 import { describeRecurrence, heritageCategoryLabels } from "~/components/content/labels";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import type { FilterOption } from "~/components/lists/FilterBar";
+import { listOptions } from "~/lib/options";
 
 interface CityProps {
   cities: FilterOption[];

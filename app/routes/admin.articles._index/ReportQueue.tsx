@@ -2,13 +2,13 @@ import Typography from "@mui/material/Typography";
 import type { ListStudyReportRowsResponse } from "~/api/generated";
 import { vReportFeedbackInput } from "~/api/generated/valibot.gen";
 import { CardQueue } from "~/components/console/CardQueue";
-import { listOptions } from "~/components/console/options";
 import { ReportFiles } from "~/components/content/ReportFiles";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import { typedTextStyle } from "~/components/Remark";
 import { SectionCard } from "~/components/SectionCard";
 import { formatDateTime } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 
 const statusOptions = listOptions({ pending: "待点评", answered: "已点评" }, "全部");
 

@@ -9,7 +9,6 @@ import {
   placeKindLabels,
   roleLabels,
 } from "~/components/console/labels";
-import { getStatusTexts } from "~/components/console/options";
 import { ageGroupLabels, columnLabels, heritageCategoryLabels } from "~/components/content/labels";
 import { facilityLabels } from "~/components/facilities/categories";
 import { applicationStatusLabels } from "~/lib/application-labels";
@@ -21,6 +20,7 @@ import {
   tourGuideLevelLabels,
 } from "~/lib/integrity-labels";
 import { mediaKindLabels } from "~/lib/media-labels";
+import { getStatusTexts } from "~/lib/options";
 import { lineStatusLabels, refundStatusLabels } from "~/lib/order-labels";
 import { performanceCategoryLabels } from "~/lib/performance-labels";
 import { accessibilityLabels, themeLabels } from "~/lib/place-labels";

@@ -1,8 +1,8 @@
 import type { AdminBannerDetail, BannerPosition, UploadedImage } from "~/api/generated";
 import type { vBannerInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { UploadField } from "~/components/forms/UploadField";

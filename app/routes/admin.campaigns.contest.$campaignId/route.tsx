@@ -17,19 +17,19 @@ import {
   vListContestResultsQuery,
   vVoteVoiding,
 } from "~/api/generated/valibot.gen";
-import { newCampaign } from "~/components/campaigns/CommonFields";
 import { EditorTabs } from "~/components/campaigns/EditorTabs";
-import { FieldRow } from "~/components/console/AdminForm";
-import { listOptions } from "~/components/console/options";
-import { RankCampaignForm } from "~/components/console/RankCampaignForm";
+import { newCampaign } from "~/components/console/campaigns/CommonFields";
+import { RankCampaignForm } from "~/components/console/campaigns/RankCampaignForm";
+import { RankAwards } from "~/components/console/campaigns/RankPrizes";
 import { subjectLabels } from "~/components/contests/contest-text";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
-import { RankAwards } from "~/components/prizes/RankPrizes";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { loadPrizeCampaign, submitRankAwards } from "~/lib/prizes.server";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { getOptionParameter } from "~/lib/search-params";

@@ -11,13 +11,13 @@ import {
   type PrizeCoupon,
 } from "~/api/generated";
 import { vQuizInput, vQuizUpdate } from "~/api/generated/valibot.gen";
-import { newCampaign } from "~/components/campaigns/CommonFields";
 import { EditorTabs } from "~/components/campaigns/EditorTabs";
 import { getCampaignEditorPath } from "~/components/campaigns/labels";
-import { FieldRow } from "~/components/console/AdminForm";
-import { RankCampaignForm } from "~/components/console/RankCampaignForm";
+import { newCampaign } from "~/components/console/campaigns/CommonFields";
+import { RankCampaignForm } from "~/components/console/campaigns/RankCampaignForm";
+import { RankAwards } from "~/components/console/campaigns/RankPrizes";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
-import { RankAwards } from "~/components/prizes/RankPrizes";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";

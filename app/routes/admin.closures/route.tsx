@@ -1,8 +1,9 @@
 import { useState } from "react";
 import { getPlaceRecord, listClosures } from "~/api/generated";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { AdminForm } from "~/components/console/AdminForm";
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { RowPicker } from "~/components/console/RowPicker";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";

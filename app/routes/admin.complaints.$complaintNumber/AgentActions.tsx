@@ -1,8 +1,8 @@
 import type { ComplaintDecision, ComplaintStatus, StaffComplaintDetail } from "~/api/generated";
 import { vComplaintDecision } from "~/api/generated/valibot.gen";
-import { YuanField } from "~/components/console/ConvertedFields";
 import { RowPicker } from "~/components/console/RowPicker";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { YuanField } from "~/components/forms/ConvertedFields";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import { formatMoney } from "~/lib/money";

@@ -4,11 +4,11 @@ import Card from "@mui/material/Card";
 import Typography from "@mui/material/Typography";
 import type { ConversationSummary } from "~/api/generated";
 import { StatusTabs } from "~/components/console/ListParts";
-import { listOptions } from "~/components/console/options";
 import { PagedList } from "~/components/lists/PagedList";
 import { EmptyState } from "~/components/states/EmptyState";
 import { Tag } from "~/components/Tag";
 import { formatMonthDay, formatTime } from "~/lib/dates";
+import { listOptions } from "~/lib/options";
 import { useSearchLink } from "~/lib/use-search-link";
 import { radii } from "~/theme/tokens";
 

@@ -1,10 +1,11 @@
 import { href } from "react-router";
 import { getGuideStop, type ManagedGuideStop } from "~/api/generated";
 import { vGuideStopInput } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { AdminForm } from "~/components/console/AdminForm";
 import { CoordinateFields } from "~/components/console/CoordinateFields";
-import { DeleteButton } from "~/components/console/RowButtons";
 import { RowPicker } from "~/components/console/RowPicker";
+import { DeleteButton } from "~/components/DeleteButton";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";

@@ -15,9 +15,9 @@ import {
   KeywordFilter,
   SelectFilter,
 } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
 import { SalesSummary } from "~/components/console/SalesSummary";
 import { getApiClient } from "~/lib/api.server";
+import { listOptions } from "~/lib/options";
 import { productKindLabels } from "~/lib/product-terms";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import { useSearchLink } from "~/lib/use-search-link";

@@ -1,17 +1,17 @@
 import type { CityResponse, PlaceRecord } from "~/api/generated";
-import { FieldRow } from "~/components/console/AdminForm";
-import { ChoiceField, weekdayOptions } from "~/components/console/ChoiceField";
 import { CoordinateFields } from "~/components/console/CoordinateFields";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { publicationLabels } from "~/components/console/GridCells";
 import { placeCategoryLabels } from "~/components/console/labels";
-import { listOptions } from "~/components/console/options";
 import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { useStaffRole } from "~/components/console/use-staff";
+import { ChoiceField, weekdayOptions } from "~/components/forms/ChoiceField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { UploadField } from "~/components/forms/UploadField";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import { accessibilityLabels, themeLabels } from "~/lib/place-labels";
 import type { PlaceFields } from "./use-place-form";
 

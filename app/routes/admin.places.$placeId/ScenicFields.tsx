@@ -1,8 +1,8 @@
 import type { PlaceRecord } from "~/api/generated";
 import { vScenicLevel } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
 import { buildPickedRow, RowPicker } from "~/components/console/RowPicker";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";

@@ -1,11 +1,11 @@
-import { FieldRow } from "~/components/console/AdminForm";
-import { ChoiceField } from "~/components/console/ChoiceField";
-import { YuanField } from "~/components/console/ConvertedFields";
 import { FieldList } from "~/components/console/FieldList";
-import { listOptions } from "~/components/console/options";
+import { ChoiceField } from "~/components/forms/ChoiceField";
+import { YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import { amenityLabels, starRatingLabels } from "~/lib/venue-labels";
 import type { PlaceFields, PlaceForm } from "./use-place-form";
 

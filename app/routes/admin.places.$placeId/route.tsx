@@ -10,8 +10,8 @@ import {
 } from "~/api/generated";
 import { vPlaceInput, vPlaceUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm } from "~/components/console/AdminForm";
-import { DeleteButton } from "~/components/console/RowButtons";
 import { useStaffRole } from "~/components/console/use-staff";
+import { DeleteButton } from "~/components/DeleteButton";
 import { getApiClient } from "~/lib/api.server";
 import { submitToServer } from "~/lib/network";
 import { getPlacePath } from "~/lib/place-paths";

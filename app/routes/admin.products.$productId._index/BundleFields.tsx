@@ -1,9 +1,9 @@
 import { useField } from "@conform-to/react";
 import type { BundleDetailsInput } from "~/api/generated";
 import { vBundleDetailsInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
 import { FieldList } from "~/components/console/FieldList";
 import { RowPicker } from "~/components/console/RowPicker";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
 import { UndatedStockField, VariantFields } from "./CommonFields";

@@ -1,19 +1,19 @@
 import type { ReactNode } from "react";
 import type { ProductRecord } from "~/api/generated";
-import { FieldRow } from "~/components/console/AdminForm";
-import { YuanField } from "~/components/console/ConvertedFields";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { FieldList } from "~/components/console/FieldList";
 import { publicationLabels } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
 import { RowPicker, type PickedRow } from "~/components/console/RowPicker";
 import { useStaffRole } from "~/components/console/use-staff";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { UploadField } from "~/components/forms/UploadField";
 import type { FilterOption } from "~/components/lists/FilterBar";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import type { KindEditor } from "./kind-editors";
 import type { ProductFields, ProductForm, VariantField } from "./use-product-form";
 

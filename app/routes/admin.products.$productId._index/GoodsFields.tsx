@@ -1,14 +1,14 @@
 import { useField } from "@conform-to/react";
 import type { GoodsDetailsInput } from "~/api/generated";
 import { vGoodsDetailsInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
-import { YuanField } from "~/components/console/ConvertedFields";
-import { listOptions } from "~/components/console/options";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { exemptionLabels, goodsCategoryLabels } from "~/lib/goods-labels";
+import { listOptions } from "~/lib/options";
 import { UndatedStockField, VariantFields } from "./CommonFields";
 import type { KindEditor, KindFieldsProps } from "./kind-editors";
 

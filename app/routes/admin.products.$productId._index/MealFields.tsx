@@ -1,7 +1,7 @@
 import { useField } from "@conform-to/react";
 import type { MealDetails } from "~/api/generated";
 import { vMealDetails } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
 import { UndatedStockField, VariantFields } from "./CommonFields";

@@ -1,11 +1,11 @@
 import { useField } from "@conform-to/react";
 import type { PerformanceDetails } from "~/api/generated";
 import { vPerformanceDetails } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
-import { listOptions } from "~/components/console/options";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import { performanceCategoryLabels } from "~/lib/performance-labels";
 import { VariantFields } from "./CommonFields";
 import type { KindEditor, KindFieldsProps } from "./kind-editors";

@@ -1,13 +1,13 @@
 import { useField } from "@conform-to/react";
 import type { RentalDetailsInput } from "~/api/generated";
 import { vRentalDetailsInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
-import { YuanField } from "~/components/console/ConvertedFields";
-import { listOptions } from "~/components/console/options";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import { vehicleClassLabels } from "~/lib/venue-labels";
 import { VariantFields } from "./CommonFields";
 import type { KindEditor, KindFieldsProps } from "./kind-editors";

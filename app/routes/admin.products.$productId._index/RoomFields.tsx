@@ -1,8 +1,8 @@
 import { useField } from "@conform-to/react";
 import type { RoomDetailsInput } from "~/api/generated";
 import { vRoomDetailsInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
 import { CheckboxField } from "~/components/forms/CheckboxField";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
 import { VariantFields } from "./CommonFields";

@@ -1,5 +1,5 @@
 import { vTicketDetails } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SectionCard } from "~/components/SectionCard";
 import { VariantFields } from "./CommonFields";

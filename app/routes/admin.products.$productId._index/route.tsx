@@ -12,7 +12,7 @@ import {
 import { vProductCreation, vProductKind, vProductUpdate } from "~/api/generated/valibot.gen";
 import { AdminForm } from "~/components/console/AdminForm";
 import { ProductTabs } from "~/components/console/ProductTabs";
-import { DeleteButton } from "~/components/console/RowButtons";
+import { DeleteButton } from "~/components/DeleteButton";
 import { getApiClient } from "~/lib/api.server";
 import { listCityOptions } from "~/lib/cities.server";
 import { submitForm } from "~/lib/forms.server";

@@ -8,7 +8,7 @@ import Tabs from "@mui/material/Tabs";
 import Typography from "@mui/material/Typography";
 import { Link } from "react-router";
 import type { CalendarDay, ProductRecord, VariantRecord } from "~/api/generated";
-import { weekdayOptions } from "~/components/console/ChoiceField";
+import { weekdayOptions } from "~/components/forms/ChoiceField";
 import { TermList } from "~/components/products/TicketTerms";
 import { SectionCard } from "~/components/SectionCard";
 import { addDays, formatDate, formatTimeRange } from "~/lib/dates";

@@ -11,9 +11,9 @@ import { Tag } from "~/components/Tag";
 import { formatTime, formatTimeRange } from "~/lib/dates";
 import { healthStatusLabels } from "~/lib/health-labels";
 import { describeConcession } from "~/lib/product-terms";
+import { resultTitles } from "~/lib/redemption-labels";
 import { radii } from "~/theme/tokens";
 import { MAX_TEXT_LENGTH, type GateCommand } from "./gate-request";
-import { resultTitles } from "./result-text";
 
 const admissibleResults = new Set<RedemptionResult>(["valid", "check_proof", "wrong_time"]);
 

@@ -11,8 +11,9 @@ import type SvgIcon from "@mui/material/SvgIcon";
 import Typography from "@mui/material/Typography";
 import { useEffect, useRef } from "react";
 import type { RedemptionResponse, RedemptionResult } from "~/api/generated";
+import { resultTitles } from "~/lib/redemption-labels";
 import { radii, shadows } from "~/theme/tokens";
-import { describeResult, resultTitles } from "./result-text";
+import { describeResult } from "./result-text";
 
 const tones = {
   neutral: { color: "text.secondary", bgcolor: "background.paper" },

@@ -13,7 +13,6 @@ import { vListStaffReturnsQuery, vReturnApproval, vStaffReason } from "~/api/gen
 import { AdminGrid } from "~/components/console/AdminGrid";
 import { TitleCell } from "~/components/console/GridCells";
 import { KeywordFilter } from "~/components/console/GridFilters";
-import { listOptions } from "~/components/console/options";
 import { StatusTag } from "~/components/orders/StatusTag";
 import { getReturnLabel, returnReasonLabels } from "~/components/returns/labels";
 import { getApiClient } from "~/lib/api.server";
@@ -21,6 +20,7 @@ import { formatDateTime } from "~/lib/dates";
 import { submitForm } from "~/lib/forms.server";
 import { formatExactMoney } from "~/lib/money";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseSearchQuery } from "~/lib/search-query.server";
 import type { Route } from "./+types/route";
 import { ReturnSheet } from "./ReturnSheet";

@@ -9,18 +9,19 @@ import {
   updateTopic,
 } from "~/api/generated";
 import { vTopicDraft, vTopicInput, vTopicUpdate } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { AdminForm } from "~/components/console/AdminForm";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { FieldList } from "~/components/console/FieldList";
 import { publicationLabels } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
-import { DeleteButton } from "~/components/console/RowButtons";
+import { DeleteButton } from "~/components/DeleteButton";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
 import { getApiClient } from "~/lib/api.server";
 import { submitForm } from "~/lib/forms.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { parseRowId, submitRowForm } from "~/lib/row-routes.server";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import type { Route } from "./+types/route";

@@ -1,11 +1,12 @@
 import { href } from "react-router";
 import { createTraceBatch, getTraceBatch, updateTraceBatch } from "~/api/generated";
 import { vTraceBatchInput, vTraceBatchUpdate } from "~/api/generated/valibot.gen";
-import { AdminForm, FieldRow } from "~/components/console/AdminForm";
+import { AdminForm } from "~/components/console/AdminForm";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { FieldList } from "~/components/console/FieldList";
 import { RowPicker } from "~/components/console/RowPicker";
 import { useStaffRole } from "~/components/console/use-staff";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { UploadField } from "~/components/forms/UploadField";
 import { SectionCard } from "~/components/SectionCard";

@@ -1,11 +1,11 @@
 import { vForecastInput, vWarningInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
-import { DateTimeField } from "~/components/console/ConvertedFields";
-import { listOptions } from "~/components/console/options";
+import { DateTimeField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { REGION } from "~/lib/location";
+import { listOptions } from "~/lib/options";
 import { conditionLabels, hazardLabels, warningLevelLabels } from "~/lib/weather-labels";
 
 interface WeatherButtonProps {

@@ -1,8 +1,8 @@
 import { listDistricts, listWeatherForecasts, listWeatherWarnings } from "~/api/generated";
 import { AdminGrid } from "~/components/console/AdminGrid";
-import { listOptions } from "~/components/console/options";
 import { getApiClient } from "~/lib/api.server";
 import { submitToServer } from "~/lib/network";
+import { listOptions } from "~/lib/options";
 import { getPageNumber } from "~/lib/search-params";
 import type { Route } from "./+types/route";
 import { forecastColumns, warningColumns } from "./columns";

@@ -5,8 +5,7 @@ import type { ComplaintOrder, UploadedImage } from "~/api/generated";
 import { vComplaintInput } from "~/api/generated/valibot.gen";
 import { categoryLabels } from "~/components/complaints/labels";
 import { OrderEvidenceCard } from "~/components/complaints/OrderEvidenceCard";
-import { ChoiceField } from "~/components/console/ChoiceField";
-import { listOptions } from "~/components/console/options";
+import { ChoiceField } from "~/components/forms/ChoiceField";
 import { stackedFormStyle } from "~/components/forms/form-style";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { IdempotencyKeyInput } from "~/components/forms/IdempotencyKeyInput";
@@ -16,6 +15,7 @@ import { SubmitButton } from "~/components/forms/SubmitButton";
 import { UploadField } from "~/components/forms/UploadField";
 import { MoreLink } from "~/components/MoreLink";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import { saveDraft, type ComplaintDraft } from "./draft";
 

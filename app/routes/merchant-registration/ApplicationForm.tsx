@@ -2,7 +2,6 @@ import { getFormProps, type SubmissionResult } from "@conform-to/react";
 import { Form } from "react-router";
 import type { MerchantApplicationDetail } from "~/api/generated";
 import { vMerchantApplicationInput } from "~/api/generated/valibot.gen";
-import { listOptions } from "~/components/console/options";
 import { ContactFields } from "~/components/forms/ContactFields";
 import { stackedFormStyle } from "~/components/forms/form-style";
 import { FormErrors } from "~/components/forms/FormErrors";
@@ -12,6 +11,7 @@ import { SubmitButton } from "~/components/forms/SubmitButton";
 import { UploadField } from "~/components/forms/UploadField";
 import { SectionCard } from "~/components/SectionCard";
 import { businessTypeLabels } from "~/lib/integrity-labels";
+import { listOptions } from "~/lib/options";
 import { useSchemaForm } from "~/lib/use-schema-form";
 
 interface ApplicationFormProps {

@@ -3,8 +3,7 @@ import Box from "@mui/material/Box";
 import { Form } from "react-router";
 import type { ReviewDraft } from "~/api/generated";
 import { vReviewContent } from "~/api/generated/valibot.gen";
-import { ChoiceField } from "~/components/console/ChoiceField";
-import { listOptions } from "~/components/console/options";
+import { ChoiceField } from "~/components/forms/ChoiceField";
 import { stackedFormStyle } from "~/components/forms/form-style";
 import { FormErrors } from "~/components/forms/FormErrors";
 import { InputField } from "~/components/forms/InputField";
@@ -15,6 +14,7 @@ import { UploadField } from "~/components/forms/UploadField";
 import { ProductHeading } from "~/components/orders/ProductHeading";
 import { reviewTagLabels } from "~/components/reviews/labels";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 import { useSchemaForm } from "~/lib/use-schema-form";
 import { ageGroupLabels, careerLabels, educationLabels, homeRegionLabels } from "./labels";
 

@@ -2,12 +2,12 @@ import type { FieldMetadata } from "@conform-to/react";
 import type { InferInput } from "valibot";
 import type { PrizeCoupon } from "~/api/generated";
 import type { vPrizeInput } from "~/api/generated/valibot.gen";
-import { FieldRow } from "~/components/console/AdminForm";
-import { YuanField } from "~/components/console/ConvertedFields";
-import { listOptions } from "~/components/console/options";
+import { YuanField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
-import { prizeKindLabels } from "./labels";
+import { prizeKindLabels } from "~/components/prizes/labels";
+import { listOptions } from "~/lib/options";
 
 interface PrizeFieldsProps {
   field: FieldMetadata<InferInput<typeof vPrizeInput>>;

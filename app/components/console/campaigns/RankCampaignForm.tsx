@@ -2,9 +2,9 @@ import type { FormMetadata } from "@conform-to/react";
 import type { ComponentProps, ReactNode } from "react";
 import { href } from "react-router";
 import type { PrizeCoupon } from "~/api/generated";
-import { CommonFields } from "~/components/campaigns/CommonFields";
-import { RankPrizeFields } from "~/components/prizes/RankPrizes";
-import { AdminForm } from "./AdminForm";
+import { AdminForm } from "~/components/console/AdminForm";
+import { CommonFields } from "./CommonFields";
+import { RankPrizeFields } from "./RankPrizes";
 
 interface RankCampaignFormProps<Schema extends Record<string, unknown>> {
   form: FormMetadata<Schema>;

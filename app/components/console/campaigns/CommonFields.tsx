@@ -1,13 +1,13 @@
 import type { FieldMetadata } from "@conform-to/react";
 import type { CampaignFields } from "~/api/generated";
-import { FieldRow } from "~/components/console/AdminForm";
-import { DateTimeField } from "~/components/console/ConvertedFields";
 import { CoverPicker } from "~/components/console/CoverPicker";
 import { publicationLabels } from "~/components/console/GridCells";
-import { listOptions } from "~/components/console/options";
+import { DateTimeField } from "~/components/forms/ConvertedFields";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 import { SelectField } from "~/components/forms/SelectField";
 import { SectionCard } from "~/components/SectionCard";
+import { listOptions } from "~/lib/options";
 
 type FieldName = Exclude<keyof CampaignFields, "id" | "version" | "kind" | "phase">;
 

@@ -1,5 +1,5 @@
 import type { FieldMetadata } from "@conform-to/react";
-import { FieldRow } from "~/components/console/AdminForm";
+import { FieldRow } from "~/components/forms/FieldRow";
 import { InputField } from "~/components/forms/InputField";
 
 type DayFields = Record<"title" | "description" | "meals" | "lodging", FieldMetadata<unknown>>;

@@ -2,11 +2,11 @@ import type { FormMetadata } from "@conform-to/react";
 import Button from "@mui/material/Button";
 import type { ComponentProps, ReactNode } from "react";
 import { href } from "react-router";
-import { CommonFields } from "~/components/campaigns/CommonFields";
 import { getCampaignPath } from "~/components/campaigns/labels";
 import { AdminForm } from "~/components/console/AdminForm";
-import { DeleteButton } from "~/components/console/RowButtons";
+import { DeleteButton } from "~/components/DeleteButton";
 import { CampaignResults } from "./CampaignResults";
+import { CommonFields } from "./CommonFields";
 
 interface PrizeCampaignFormProps<Schema extends Record<string, unknown>> {
   form: FormMetadata<Schema>;

@@ -1,15 +1,6 @@
-import AddRounded from "@mui/icons-material/AddRounded";
 import Button from "@mui/material/Button";
 import type { ReactNode } from "react";
-import { ConfirmedAction } from "~/components/ConfirmedAction";
-
-export function CreateButton({ href, children }: { href: string; children: ReactNode }) {
-  return (
-    <Button variant="contained" startIcon={<AddRounded />} href={href}>
-      {children}
-    </Button>
-  );
-}
+import { ConfirmedAction } from "./ConfirmedAction";
 
 /** Sends DELETE to the page's action. `children` states the consequences. */
 export function DeleteButton({ name, children }: { name: string; children: ReactNode }) {

@@ -7,8 +7,8 @@ import { DownloadButton } from "~/components/console/DownloadButton";
 import { TitleCell } from "~/components/console/GridCells";
 import { FormSheetButton } from "~/components/forms/FormSheetButton";
 import { InputField } from "~/components/forms/InputField";
+import { AwardStatusTag } from "~/components/prizes/labels";
 import { formatDateTime } from "~/lib/dates";
-import { AwardStatusTag } from "./labels";
 
 interface CampaignResultsProps {
   campaign: CampaignFields;
