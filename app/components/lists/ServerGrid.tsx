@@ -1,7 +1,7 @@
 import { DataGrid, type GridColDef, type GridValidRowModel } from "@mui/x-data-grid";
 import { zhCN } from "@mui/x-data-grid/locales";
 import { useMemo } from "react";
-import { useNavigate, useNavigation } from "react-router";
+import { useNavigate } from "react-router";
 import { useSearchLink } from "~/lib/use-search-link";
 
 export interface ServerGridProps<Row extends GridValidRowModel> {
@@ -45,7 +45,6 @@ export function ServerGrid<Row extends GridValidRowModel>({
       columns={gridColumns}
       getRowHeight={() => rowHeight}
       columnHeaderHeight={48}
-      loading={useNavigation().state === "loading"}
       paginationMode="server"
       rowCount={page.total_count}
       pageSizeOptions={[page.page_size]}
