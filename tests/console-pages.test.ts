@@ -1,5 +1,5 @@
 import { expect, openPage, signInAs, test } from "./fixtures";
-import { saveForm } from "./support/console";
+import { pickRow, saveForm } from "./support/console";
 
 test.use({ viewport: { width: 1280, height: 800 }, isMobile: false });
 
@@ -92,4 +92,53 @@ test("a save without a network keeps the form", async ({ page, context }) => {
   await expect(page.getByText("网络异常，没能提交")).toBeVisible();
   await expect(page.getByRole("button", { name: "保存" })).toBeEnabled();
   await expect(page.getByLabel("商家名称")).toHaveValue("还没保存");
+});
+
+test("an unshipped order leads to its shipment", async ({ page }) => {
+  await openPage(page, "/admin/orders?kind=goods");
+
+  await page
+    .getByRole("row", { name: /待发货/ })
+    .getByRole("link", { name: "发货" })
+    .click();
+
+  await expect(page.getByRole("button", { name: "发货", exact: true })).toBeVisible();
+});
+
+test("changed opening hours reach the place's page", async ({ page }) => {
+  await openPage(page, "/admin/places?keyword=芦笛岩");
+  await page.getByRole("link", { name: /^芦笛岩/ }).click();
+  await page.getByLabel("开门时间").fill("07:15");
+  const editorUrl = page.url();
+  await saveForm(page);
+  await expect(page).toHaveURL("/admin/places");
+  await openPage(page, editorUrl);
+
+  await page.getByRole("link", { name: "查看游客页面" }).click();
+
+  await expect(page.getByText(/07:15/).first()).toBeVisible();
+});
+
+test("a ticket's refund tier and time slot reach its checkout", async ({ page }) => {
+  await openPage(page, "/admin/products/new");
+  await pickRow(page, "所属场所", "银子岩");
+  await page.getByLabel("商品名称").fill("分时讲解票");
+  await page.getByLabel("状态").selectOption("已发布");
+  await page.getByLabel("基础价").fill("60");
+  await page.getByRole("button", { name: "添加提前退款档位" }).click();
+  await page.getByLabel("至少提前（小时）").fill("2");
+  await page.getByLabel("手续费（%）", { exact: true }).fill("15");
+  await page.getByLabel("其余时间的手续费（%）").fill("100");
+  await saveForm(page);
+  await page.getByLabel("库存总量").fill("20");
+  await page.getByRole("button", { name: "添加时段" }).click();
+  await page.getByLabel("开始时间").fill("10:20");
+  await page.getByLabel("结束时间").fill("11:20");
+  await page.getByRole("button", { name: "应用到所选日期" }).click();
+  await expect(page.getByText(/已更新/)).toBeVisible();
+
+  await openPage(page, `/checkout/${/\/products\/(\d+)/.exec(page.url())![1]}`);
+
+  await expect(page.getByText(/10:20/).first()).toBeVisible();
+  await expect(page.getByText(/15%/).first()).toBeVisible();
 });
