@@ -29,6 +29,8 @@ export default defineConfig({
     launchOptions: {
       executablePath:
         process.env["CHROMIUM_PATH"] ?? execSync(FIND_BROWSER_COMMAND, { encoding: "utf8" }).trim(),
+      // Without a UTF-8 locale, Chromium replaces a Chinese file name with "download".
+      env: { ...process.env, LC_ALL: "C.UTF-8" },
     },
   },
 });
