@@ -10,6 +10,8 @@ from guitu.main import build_api
 from tests.venues.factories import build_span
 
 REQUIRED_VALUES = build_span() | {"keyword": "桂林"}
+# A last page skips this statement, which would offset one added query.
+TOTAL_COUNT_PREFIX = "SELECT count(*) AS count_1 \nFROM (SELECT"
 
 
 def list_paged_requests(app):
@@ -29,7 +31,8 @@ async def count_queries(context, client, path, parameters):
     statements = []
 
     def record_statement(connection, cursor, statement, *_):
-        statements.append(statement)
+        if not statement.startswith(TOTAL_COUNT_PREFIX):
+            statements.append(statement)
 
     event.listen(context.engine.sync_engine, "before_cursor_execute", record_statement)
     try:
